@@ -13,9 +13,12 @@ type Keys<Tree> = {
 /** `count` also picks between the forms of an English message such as `1 like | {count} likes`. */
 type Values = Record<string, string | number>
 
+// The server sets the language for each page that it renders.
+const isKoreanDevice = import.meta.env.SSR || navigator.language.startsWith('ko')
+
 const { global: composer } = createI18n({
   legacy: false,
-  locale: navigator.language.startsWith('ko') ? 'ko' : 'en',
+  locale: isKoreanDevice ? 'ko' : 'en',
   warnHtmlMessage: false,
 })
 
