@@ -95,6 +95,19 @@ test('neither backup nor restore overwrites anything, and a damaged backup resto
   await expectTheSame(copy, before)
 })
 
+test('a restore that is killed once its rows are in is finished by the next start', async () => {
+  const { server, mina, file } = await startSource()
+  const post = await mina.ask({ title: '보라펭귄' })
+  await server.run('backup', file)
+  const copy = await newInstall()
+
+  const NODE_OPTIONS = `--import=${new URL('../testing/dieOnceRestored.js', import.meta.url)}`
+  expect((await runCommand(['restore', file], { ...copy, NODE_OPTIONS })).code).toBeNull()
+
+  const { guest } = await serve(copy)
+  expect(await guest.all('/search?q=보라펭귄')).toMatchObject([{ id: post.id }])
+})
+
 test('a mistyped data folder gives an error rather than an empty backup', async () => {
   const folder = temporaryFolder()
   const { code, stderr } = await runCommand(['backup', join(folder, 'b.tar.gz')], {
