@@ -44,6 +44,14 @@ test('a minute at 240 frames a second is taken', async () => {
   expect((await servedAs(video)).media.durationSec).toBe(60)
 })
 
+test('a clip whose 99 MB all fall within half a second is taken whole', async () => {
+  const video = await makeVideo({ seconds: 0.4, width: 1920, height: 1080, keyFrames: 33 })
+  expect(video.length).toBeGreaterThan(97 * 1024 * 1024)
+
+  const picture = await (await servedAs(video)).file.getPrimaryVideoTrack()
+  expect((await picture.computePacketStats()).packetCount).toBe(33)
+})
+
 test('sound that outlasts the picture neither counts nor stays', async () => {
   const { media, file } = await servedAs(await makeVideo({ seconds: 3, soundSeconds: 90 }))
   expect(media.durationSec).toBe(3)

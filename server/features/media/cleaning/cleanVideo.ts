@@ -1,17 +1,10 @@
-import {
-  Conversion,
-  FilePathSource,
-  FilePathTarget,
-  Input,
-  MP4,
-  Mp4OutputFormat,
-  Output,
-  QTFF,
-} from 'mediabunny'
+import { open } from 'node:fs/promises'
+import { Conversion, FilePathSource, Input, MP4, Mp4OutputFormat, Output, QTFF } from 'mediabunny'
 import { MEDIA_LIMITS } from '#contract/limits'
 import { FileProblem, rejectFile, roundDuration } from '#contract/media'
 import { checkPlayable, inspectVideo, type VideoFacts } from '#contract/video'
 import { outageOf } from '#server/platform/outages'
+import { FileTarget } from './fileTarget'
 import { countFrames } from './frameCount'
 import { pathIn, type MediaFacts } from './task'
 
@@ -29,24 +22,26 @@ export async function cleanVideo(folder: string): Promise<MediaFacts> {
     handleUnhandledError: () => undefined,
   })
   const input = new Input({ source, formats: [MP4, QTFF] })
+  const full = await open(pathIn(folder, 'full'), 'w')
   try {
     const video = await inspectVideo(input)
     rejectFile(checkPlayable(video))
-    await repackage(input, video, pathIn(folder, 'full')).catch((error: unknown) => {
+    await repackage(input, video, new FileTarget(full.fd)).catch((error: unknown) => {
       throw outageOf(error) ? error : new FileProblem({ code: 'broken_video' })
     })
     const { width, height, span } = video
     return { width, height, durationSec: roundDuration(span.end - span.start) }
   } finally {
     input.dispose()
+    await full.close()
   }
 }
 
-async function repackage(input: Input, { span }: VideoFacts, path: string) {
+async function repackage(input: Input, { span }: VideoFacts, target: FileTarget) {
   const output = new Output({
     // The index goes first, so playback starts at once, without holding the rest in memory.
     format: new Mp4OutputFormat({ fastStart: 'reserve' }),
-    target: new FilePathTarget(path, { chunked: false }),
+    target,
   })
   const conversion = await Conversion.init({
     input,
