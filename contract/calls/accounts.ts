@@ -2,6 +2,7 @@ import { z } from 'zod'
 import {
   DeletionOptions,
   EmailChange,
+  ExportOptions,
   LinkToken,
   OpenSignIn,
   PasswordChange,
@@ -99,6 +100,7 @@ export const accountCalls = {
   'POST /me/exportLink': {
     summary: 'An address that gives `GET /me/export` for ten minutes, with no Bearer header',
     allowSuspended: true,
+    query: ExportOptions,
     answer: z.object({ url: z.string() }),
   },
   'DELETE /me': {

@@ -111,6 +111,13 @@ export const ProfileChanges = z
   .partial()
 export type ProfileChanges = z.infer<typeof ProfileChanges>
 
+export const ExportOptions = z.object({
+  again: unlessBlank(z.stringbool().default(false)).describe(
+    'Repeats today’s download, which did not arrive whole',
+  ),
+})
+export type ExportOptions = z.infer<typeof ExportOptions>
+
 export const DeletionOptions = z.object({
   deleteContent: unlessBlank(z.stringbool().default(false)).describe(
     'Also deletes public posts and comments',

@@ -7,6 +7,7 @@ import { strFromU8, unzipSync } from 'fflate'
 import { expect, test } from 'vitest'
 import { storedFile } from '#server/features/media/files'
 import { DAY, MINUTE } from '#server/platform/clock'
+import { RATE_LIMITS } from '#server/platform/rateLimits'
 import { signUp } from '#server/testing/accounts'
 import { ids } from '#server/testing/client'
 import { download, uploadPhoto, uploadVideo } from '#server/testing/media/uploads'
@@ -143,6 +144,20 @@ test.each([
 
   await expect.poll(finishedAt).toBeUndefined()
   expect(open(await fetchExport(server, mina)).users).toHaveLength(1)
+})
+
+test('one that a proxy took whole and then lost can be asked for again, though not without end', async () => {
+  const server = await startServer({ RATE_LIMITS: 'on' })
+  const mina = await server.member('Mina')
+  const again = () => download(server, '/api/me/export?again=true', mina.authorization)
+  await fetchExport(server, mina)
+
+  const { url } = await mina.post('/me/exportLink?again=true')
+  expect(open(await download(server, url)).users).toMatchObject([{ id: mina.id }])
+  expect((await fetchExport(server, mina)).status).toBe(429)
+
+  for (let n = 2; n < RATE_LIMITS.exportStarts.max; n++) expect((await again()).status).toBe(200)
+  expect((await again()).status).toBe(429)
 })
 
 test('a download that hangs gives way to the next, and can then not be finished', async () => {

@@ -1,6 +1,6 @@
 import type { ServerResponse } from 'node:http'
 import type { FastifyReply } from 'fastify'
-import { LinkToken } from '#contract/schemas/accounts'
+import { ExportOptions, LinkToken } from '#contract/schemas/accounts'
 import { instant, MINUTE } from '#server/platform/clock'
 import { PUBLIC } from '#server/platform/http/access'
 import type { Routes } from '#server/platform/http/routes'
@@ -48,12 +48,19 @@ export const exportRoutes: Routes = (router, platform) => {
 
   router.get(
     '/me/export',
-    { ...STREAMED, schema: { summary: 'A ZIP of what one wrote, set and uploaded, once a day' } },
-    async ({ member }, reply) => send(reply, await beginDownload(platform, member)),
+    {
+      ...STREAMED,
+      schema: {
+        summary: 'A ZIP of what one wrote, set and uploaded, once a day',
+        querystring: ExportOptions,
+      },
+    },
+    async ({ member, query }, reply) =>
+      send(reply, await beginDownload(platform, { ...member, ...query })),
   )
 
-  router.answer('POST /me/exportLink', async ({ member }) => ({
-    url: await createLink(platform, member),
+  router.answer('POST /me/exportLink', async ({ member, query }) => ({
+    url: await createLink(platform, { ...member, ...query }),
   }))
 
   router.get(
