@@ -10,6 +10,9 @@ export const ADDRESS_LENGTH = { min: 0, max: 300 }
 /** The ministry's feeds space and shorten one name in several ways. */
 export const missionId = (nameKo: string) => nameKo.replace(/\s|대한민국/g, '')
 
+/** Begins the id of a mission that an operator added, which belongs to that country alone. */
+export const addedIdPrefix = (countryCode: string) => `${countryCode}-`
+
 export const isEmbassy = ({ id }: { id: string }) => id.endsWith('대사관')
 
 export function toMission(office: Office, isCorrected = false): Mission {
@@ -27,7 +30,7 @@ export function toMission(office: Office, isCorrected = false): Mission {
 /** The city's own mission comes first, and the rest keep their order. */
 export function cityFirst(missions: Mission[], city: { nameKo: string; nameEn: string } | null) {
   const isInCity = ({ cityEn, id }: Mission) =>
-    city !== null && (cityEn === city.nameEn || id.startsWith(`주${missionId(city.nameKo)}`))
+    city !== null && (cityEn === city.nameEn || id.includes(`주${missionId(city.nameKo)}`))
   return [...missions.filter(isInCity), ...missions.filter((mission) => !isInCity(mission))]
 }
 

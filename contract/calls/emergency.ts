@@ -1,6 +1,6 @@
 import { z } from 'zod'
 import { CountryCode } from '../schemas/common'
-import { CountryHelp, MissionCorrection, NumbersCorrection } from '../schemas/emergency'
+import { CountryHelp, MissionCorrection, NewMission, NumbersCorrection } from '../schemas/emergency'
 import type { CallTable } from './call'
 
 const InCountry = z.object({ countryCode: CountryCode })
@@ -32,6 +32,13 @@ export const emergencyCalls = {
     params: InCountry,
     answer: CountryHelp,
   },
+  'POST /emergency/:countryCode/missions': {
+    summary: 'Adds a mission with at least one phone; a name that is listed corrects that mission',
+    access: 'operator',
+    params: InCountry,
+    body: NewMission,
+    answer: CountryHelp,
+  },
   'PATCH /emergency/:countryCode/missions/:id': {
     summary: 'Corrects the fields that are given, in every country that the mission serves',
     access: 'operator',
@@ -40,7 +47,7 @@ export const emergencyCalls = {
     answer: CountryHelp,
   },
   'DELETE /emergency/:countryCode/missions/:id/correction': {
-    summary: 'Returns to the ministry’s details',
+    summary: 'Returns to the ministry’s details, or removes a mission that was added',
     access: 'operator',
     params: OneMission,
     answer: CountryHelp,

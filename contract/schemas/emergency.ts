@@ -60,7 +60,7 @@ export type NumbersCorrection = z.infer<typeof NumbersCorrection>
 
 const TypedPhone = line({ min: 0, max: 40 }).nullable()
 
-export const MissionCorrection = z
+const MissionFields = z
   .object({
     nameKo: line(TEXT_LIMITS.placeName),
     phone: TypedPhone,
@@ -69,5 +69,9 @@ export const MissionCorrection = z
     locatedIn: CountryCode,
   })
   .partial()
-  .refine(changesSomething)
+
+export const NewMission = MissionFields.required({ nameKo: true })
+export type NewMission = z.infer<typeof NewMission>
+
+export const MissionCorrection = MissionFields.refine(changesSomething)
 export type MissionCorrection = z.infer<typeof MissionCorrection>

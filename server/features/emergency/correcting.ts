@@ -1,13 +1,19 @@
 import { findCountry } from '#content/places/countries'
 import { serviceDate } from '#contract/calendar'
-import type { CountryHelp, MissionCorrection, NumbersCorrection } from '#contract/schemas/emergency'
+import { addedIdPrefix, missionId } from '#contract/missions'
+import type {
+  CountryHelp,
+  MissionCorrection,
+  NewMission,
+  NumbersCorrection,
+} from '#contract/schemas/emergency'
 import { logAction } from '#server/features/operatorLog/service'
 import { found, Refusal } from '#server/platform/errors'
 import type { Platform } from '#server/platform/platform'
 import type { Member } from '#server/platform/viewer'
 import { readPhone } from './phones'
 import { deleteCorrections, saveCorrections } from './queries'
-import { getCountryHelp } from './reading'
+import { currentHelp, getCountryHelp } from './reading'
 
 interface MissionAddress {
   countryCode: string
@@ -51,7 +57,7 @@ function correct(
       operatorId: operator.id,
       label,
     })
-    return getCountryHelp(trx, countryCode)
+    return currentHelp(platform, countryCode, trx)
   })
 }
 
@@ -64,7 +70,7 @@ function restore(platform: Platform, operator: Member, { subject, label, country
         label,
       })
     }
-    return getCountryHelp(trx, countryCode)
+    return currentHelp(platform, countryCode, trx)
   })
 }
 
@@ -81,14 +87,9 @@ export function restoreNumbers(platform: Platform, operator: Member, countryCode
   return restore(platform, operator, numbersOf(countryCode))
 }
 
-export async function correctMission(
-  platform: Platform,
-  operator: Member,
-  address: MissionAddress,
-  correction: MissionCorrection,
-) {
-  const mission = await findMission(platform, address)
-  const locatedIn = correction.locatedIn ?? mission.locatedIn
+/** Reads the phones as an office in its country would write them. */
+function readFields(correction: MissionCorrection, locatedSoFar: string): MissionCorrection {
+  const locatedIn = correction.locatedIn ?? locatedSoFar
   if (!findCountry(locatedIn)) throw new Refusal('unknown_place', { field: 'locatedIn' })
 
   const fields = { ...correction }
@@ -99,7 +100,35 @@ export async function correctMission(
     if (!number) throw new Refusal('invalid_phone', { field })
     fields[field] = number.formatInternational()
   }
-  return correct(platform, operator, mission, fields)
+  return fields
+}
+
+export async function correctMission(
+  platform: Platform,
+  operator: Member,
+  address: MissionAddress,
+  correction: MissionCorrection,
+) {
+  const mission = await findMission(platform, address)
+  return correct(platform, operator, mission, readFields(correction, mission.locatedIn))
+}
+
+/** Sent twice, or under the name of a listed mission, it makes no second one and blanks nothing. */
+export async function addMission(
+  platform: Platform,
+  operator: Member,
+  countryCode: string,
+  mission: NewMission,
+) {
+  if (!mission.phone && !mission.emergencyPhone)
+    throw new Refusal('invalid_phone', { field: 'phone' })
+  const given = Object.fromEntries(Object.entries(mission).filter(([, value]) => value))
+  const name = missionId(mission.nameKo)
+  const { missions } = await getCountryHelp(platform.db, countryCode)
+  const listed = missions.find(({ nameKo }) => missionId(nameKo) === name)
+  const subject = listed?.id ?? addedIdPrefix(countryCode) + name
+  const fields = readFields(given, listed?.locatedIn ?? countryCode)
+  return correct(platform, operator, { subject, label: mission.nameKo, countryCode }, fields)
 }
 
 export async function restoreMission(

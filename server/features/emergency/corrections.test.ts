@@ -1,6 +1,7 @@
 import { expect, test } from 'vitest'
 import { EDITION } from '#content/emergency/numbers'
 import { COUNTRIES } from '#content/places/countries'
+import { openPage } from '#server/testing/pages'
 import { startServer } from '#server/testing/server'
 
 const HONG_KONG = `/missions/${encodeURIComponent('주홍콩총영사관')}`
@@ -65,6 +66,34 @@ test('Olive’s corrections reach every app and every country served, are logged
     ...Array(2).fill('emergency_restored'),
     ...Array(3).fill('emergency_corrected'),
   ])
+})
+
+test('Olive adds the office that serves Saipan, corrects it and removes it', async () => {
+  const server = await startServer()
+  const olive = await server.operator()
+  const guam = await server.guest.get('/emergency/GU')
+  const office = { nameKo: guam.missions[0].nameKo, phone: '671-647-6488', locatedIn: 'GU' }
+  const updates = async () => (await server.guest.get(`/emergencyUpdates?edition=${EDITION}`)).items
+
+  await olive.post('/emergency/MP/missions', { ...office, address: 'Tamuning' })
+  const { missions } = await olive.post('/emergency/mp/missions', { ...office, address: '' })
+  expect(missions).toMatchObject([{ ...office, phone: '+16716476488', address: 'Tamuning' }])
+  expect(await updates()).toMatchObject([{ countryCode: 'MP', missions }])
+  expect(await server.guest.get('/emergency/GU')).toEqual(guam)
+
+  const path = `/emergency/MP/missions/${encodeURIComponent(missions[0].id)}`
+  await olive.patch(path, { emergencyPhone: '671-647-6489' })
+  expect((await openPage(server, '/emergency/MP')).text).toContain('tel:+16716476489')
+  await olive.delete(`${path}/correction`)
+  expect(await updates()).toEqual([])
+
+  for (const refused of [{ phone: '' }, { phone: '12' }, { nameKo: ' ' }, { locatedIn: 'ZZ' }]) {
+    const { status } = await olive.attempt('POST', '/emergency/MP/missions', {
+      ...office,
+      ...refused,
+    })
+    expect(status).toBe(400)
+  }
 })
 
 test('an app downloads the updates again only once they have changed', async () => {

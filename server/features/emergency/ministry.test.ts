@@ -106,6 +106,25 @@ test('a failed, empty, malformed or partial reply keeps the last good copy', asy
   }
 })
 
+test('alerts go after two weeks without a refresh, and at once without the key', async () => {
+  const { server, help, nextDay } = await startScene()
+  const shown = async () => {
+    const { items } = await server.guest.get('/emergencyUpdates')
+    const inUpdates = items.find(({ countryCode }) => countryCode === 'JP')
+    return [(await help('JP')).alerts.length, inUpdates.alerts.length]
+  }
+
+  server.clock.advance(14 * DAY)
+  expect(await shown()).toEqual([1, 1])
+  server.clock.advance(DAY)
+  expect(await shown()).toEqual([0, 0])
+  await nextDay({})
+  expect(await shown()).toEqual([1, 1])
+
+  server.platform.config.ministry = undefined
+  expect(await shown()).toEqual([0, 0])
+})
+
 test('a garbled row costs nothing that was known, nor makes it look fresh', async () => {
   const { help, inFukuoka, nextDay } = await startScene()
   await nextDay({

@@ -1,4 +1,5 @@
 import type { Selectable } from 'kysely'
+import { addedIdPrefix } from '#contract/missions'
 import type { Db } from '#server/platform/database/database'
 import { prepared, type Params } from '#server/platform/database/prepared'
 import type { Tables } from '#server/platform/database/tables'
@@ -29,10 +30,22 @@ export function saveCopies(trx: Db, column: 'missions' | 'alerts', lists: Map<st
     .execute()
 }
 
-/** Oldest first. With no subjects, all of them. */
-export function selectCorrections(db: Db, subjects?: string[]) {
-  const all = db.selectFrom('emergencyCorrections').selectAll().orderBy('correctedOn')
-  return (subjects ? all.where('subject', 'in', subjects) : all).execute()
+const oldestFirst = (db: Db) =>
+  db.selectFrom('emergencyCorrections').selectAll().orderBy('correctedOn')
+
+export const selectCorrections = (db: Db) => oldestFirst(db).execute()
+
+/** Those of a country's numbers, of its listed missions and of the ones that were added to it. */
+export function correctionsIn(db: Db, countryCode: string, missionIds: string[]) {
+  return oldestFirst(db)
+    .where((eb) =>
+      eb('subject', 'in', [countryCode, ...missionIds]).or(
+        'subject',
+        'like',
+        `${addedIdPrefix(countryCode)}%`,
+      ),
+    )
+    .execute()
 }
 
 export function saveCorrections(trx: Db, corrections: Correction[]) {

@@ -1,15 +1,21 @@
 import { createHash } from 'node:crypto'
 import type { Routes } from '#server/platform/http/routes'
-import { correctMission, correctNumbers, restoreMission, restoreNumbers } from './correcting'
-import { getCountryHelp, listUpdates } from './reading'
+import {
+  addMission,
+  correctMission,
+  correctNumbers,
+  restoreMission,
+  restoreNumbers,
+} from './correcting'
+import { currentHelp, listUpdates } from './reading'
 
 export const emergencyRoutes: Routes = (router, platform) => {
   router.answer('GET /emergency/:countryCode', ({ params }) =>
-    getCountryHelp(platform.db, params.countryCode),
+    currentHelp(platform, params.countryCode),
   )
 
   router.answer('GET /emergencyUpdates', async ({ query, headers }, reply) => {
-    const items = await listUpdates(platform.db, query.edition)
+    const items = await listUpdates(platform, query.edition)
     // Apps ask often and on roaming data, while this changes about once a day.
     const etag = `W/"${createHash('sha256').update(JSON.stringify(items)).digest('base64url')}"`
     reply.headers({ etag, 'cache-control': 'private, no-cache' })
@@ -24,6 +30,10 @@ export const emergencyRoutes: Routes = (router, platform) => {
 
   router.answer('DELETE /emergency/:countryCode/numbers/correction', ({ member, params }) =>
     restoreNumbers(platform, member, params.countryCode),
+  )
+
+  router.answer('POST /emergency/:countryCode/missions', ({ member, params, body }) =>
+    addMission(platform, member, params.countryCode, body),
   )
 
   router.answer('PATCH /emergency/:countryCode/missions/:id', ({ member, params, body }) =>
