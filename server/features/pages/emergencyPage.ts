@@ -12,6 +12,9 @@ import { html, type Html } from './html'
 import { appLinks, renderPage } from './layout'
 import { countryName, formatDay, placeName, type Reader } from './reader'
 
+/** Also where a browser or a proxy does not compress it. */
+const COUNTRY_PAGE_BYTES = 20_000
+
 export function emergencyIndexPage(reader: Reader): string {
   const { language, t, pageLink } = reader
   const words = EMERGENCY_TEXTS[language]
@@ -63,30 +66,33 @@ export function emergencyPage(
       >`,
   )
 
-  return renderPage(
-    reader,
-    { title, path: `/emergency/${countryCode}`, summary: firstStep },
-    html`<div class="card">
-        <h1>${title}</h1>
-        <p>${firstStep}</p>
-        ${localNumbers(reader, help.numbers)}
-        <p class="detail">
-          ${words.compiledOn} ${formatDay(reader, help.numbersCorrectedOn ?? NUMBERS_COMPILED_ON)}
-        </p>
-      </div>
-      <section class="card">
-        ${first ?? html`<p>${words.noMission}</p>`} ${callCentre(reader, countryCode)}
-      </section>
-      ${others.length > 0 && html`<section class="card">${others}</section>`}
-      ${alerts(reader, help.alerts)} ${troubles(reader)}
-      <section class="card">
-        <h2>${words.related}</h2>
-        ${guides}
-        <a class="row" href="${TRAVEL_SAFETY_URL}">${words.travelSafety}</a>
-        <a class="row" href="${pageLink('/emergency')}">${words.otherCountry}</a>
-        ${appLinks(reader, `/help?country=${countryCode}`)}
-      </section>`,
-  )
+  const render = (listsSources: boolean) =>
+    renderPage(
+      reader,
+      { title, path: `/emergency/${countryCode}`, summary: firstStep },
+      html`<div class="card">
+          <h1>${title}</h1>
+          <p>${firstStep}</p>
+          ${localNumbers(reader, help.numbers)}
+          <p class="detail">
+            ${words.compiledOn} ${formatDay(reader, help.numbersCorrectedOn ?? NUMBERS_COMPILED_ON)}
+          </p>
+        </div>
+        <section class="card">
+          ${first ?? html`<p>${words.noMission}</p>`} ${callCentre(reader, countryCode)}
+        </section>
+        ${others.length > 0 && html`<section class="card">${others}</section>`}
+        ${alerts(reader, help.alerts)} ${troubles(reader, { listsSources })}
+        <section class="card">
+          <h2>${words.related}</h2>
+          ${guides}
+          <a class="row" href="${TRAVEL_SAFETY_URL}">${words.travelSafety}</a>
+          <a class="row" href="${pageLink('/emergency')}">${words.otherCountry}</a>
+          ${appLinks(reader, `/help?country=${countryCode}`)}
+        </section>`,
+    )
+  const whole = render(true)
+  return Buffer.byteLength(whole) <= COUNTRY_PAGE_BYTES ? whole : render(false)
 }
 
 function callCentre({ language, config }: Reader, countryCode: string | null): Html {

@@ -12,6 +12,9 @@ import { countryName, formatDay, type Reader } from './reader'
 
 const items = (texts: (string | Html)[]) => texts.map((text) => html`<li>${text}</li>`)
 
+/** A third of the bytes. The browser escapes it again. */
+const unescapeHangul = (url: string) => url.replace(/(%E[A-D]%\w\w%\w\w)+/g, decodeURIComponent)
+
 export function localNumbers({ language }: Reader, numbers: LocalNumbers): Html {
   const { lines, gaps } = dialList(numbers)
   const calls = lines.map(
@@ -33,7 +36,7 @@ export function mission(reader: Reader, office: Mission, countryCode: string): H
     ${main && html`<a class="button quiet" href="${phoneLink(main)}">${words.mainPhone} ${main}</a>`}
     ${address && html`<p>${address}</p>`}
     ${address && !streetAddress(address) && html`<p class="detail">${words.postalOnly}</p>`}
-    <a class="row" href="${mapLink(office)}">${words.map}</a>
+    <a class="row" href="${unescapeHangul(mapLink(office))}">${words.map}</a>
     <p class="detail">${words.missionAsOf(formatDay(reader, office.asOf))}</p>`
 }
 
@@ -53,8 +56,9 @@ export function alerts(reader: Reader, list: TravelAlert[]): Html | undefined {
   </section>`
 }
 
-export function troubles(reader: Reader): Html {
-  const { language } = reader
+/** Without `listsSources`, one link leads to the page that lists them. */
+export function troubles(reader: Reader, { listsSources = true } = {}): Html {
+  const { language, pageLink } = reader
   const words = EMERGENCY_TEXTS[language]
   const folds = TROUBLES.map((trouble) => {
     const { [language]: advice, sources } = ADVICE[trouble]
@@ -72,14 +76,18 @@ export function troubles(reader: Reader): Html {
         ${items(advice.bring)}
       </ul>
       <p>${advice.gap}</p>
-      <ul class="detail" aria-label="${words.sources}">
-        ${items(links)}
-      </ul>
+      ${
+        listsSources &&
+        html`<ul class="detail" aria-label="${words.sources}">
+          ${items(links)}
+        </ul>`
+      }
     </details>`
   })
-  return html`<section class="card">
+  return html`<section class="card" id="troubles">
     <h2>${words.troubles}</h2>
     ${folds}
+    ${!listsSources && html`<a class="row" href="${pageLink('/emergency')}#troubles">${words.sources}</a>`}
     <p class="detail">${words.sourcesNote(formatDay(reader, SOURCES_READ_ON))}</p>
   </section>`
 }
