@@ -2,9 +2,9 @@
 import { IonContent, IonFooter, IonPage } from '@ionic/vue'
 import { useDocumentVisibility, whenever } from '@vueuse/core'
 import { defineAsyncComponent, onMounted, useTemplateRef } from 'vue'
-import { useRoute } from 'vue-router'
 import { refreshEverywhereQueries } from '@/api/queryClient'
 import type { RouteName } from '@/utils/routes'
+import { useIsCurrentScreen } from '../navigation/useIsCurrentScreen'
 import AppHeader from './AppHeader.vue'
 import { providePage } from './pageContext'
 import { useGoBack } from './useGoBack'
@@ -34,12 +34,11 @@ onMounted(async () => {
 const runAll = (tasks: Set<() => unknown>) => Promise.allSettled([...tasks].map((task) => task()))
 
 // Ionic's lifecycle events miss a return to the app itself, and come only to a route's component.
-const route = useRoute()
-const ownPath = route.path
+const isCurrent = useIsCurrentScreen()
 const visibility = useDocumentVisibility()
 returnTasks.add(refreshEverywhereQueries)
 whenever(
-  () => route.path === ownPath && visibility.value === 'visible',
+  () => isCurrent.value && visibility.value === 'visible',
   () => runAll(returnTasks),
   { flush: 'post' },
 )

@@ -1,5 +1,6 @@
 import { computed } from 'vue'
 import { useRoute, useRouter } from 'vue-router'
+import { useIsCurrentScreen } from '../navigation/useIsCurrentScreen'
 
 /** A choice that lives in the screen's address, and so outlasts a reload. The first is the default. */
 export function useAddressQuery<const Value extends string | undefined>(
@@ -8,13 +9,12 @@ export function useAddressQuery<const Value extends string | undefined>(
 ) {
   const route = useRoute()
   const router = useRouter()
-  const ownPath = route.path
+  const isCurrent = useIsCurrentScreen()
   const [usual] = values
 
   return computed<Value>({
-    // A covered screen stays mounted, while the address is another's.
     get: (last) =>
-      route.path === ownPath
+      isCurrent.value
         ? (values.find((value) => value === route.query[name]) ?? usual)
         : (last ?? usual),
     set: (value) =>
