@@ -3,7 +3,7 @@ import { expect, onTestFinished, test } from 'vitest'
 import { cableTo } from '#server/testing/cable'
 import { createClient, ids } from '#server/testing/client'
 import { newInstall, serve } from '#server/testing/install'
-import { makePhoto } from '#server/testing/media/photos'
+import { blankPng, makePhoto } from '#server/testing/media/photos'
 import { attemptUpload, download, uploadPhoto } from '#server/testing/media/uploads'
 import { spawnServer } from '#server/testing/process'
 import { hasS3, s3Settings } from '#server/testing/s3'
@@ -58,6 +58,25 @@ test.runIf(process.platform === 'linux' && !usesPostgres).each(['SIGTERM', 'SIGK
     await mina.ask()
     expect(await server.run('operator', 'grant', 'Mina')).toMatchObject({ code: 0 })
     expect((await mina.get('/me')).role).toBe('operator')
+  },
+)
+
+test.runIf(process.platform === 'linux')(
+  'a photo that the system has no memory for is refused for that, and the next one is taken',
+  async () => {
+    const server = await serve(await newInstall())
+    // First, since password hashing maps a gigabyte that it never uses wherever it may.
+    execFileSync('prlimit', [`--pid=${server.pid}`, `--data=${512 * 1024 * 1024}`])
+    const mina = await server.member('Mina')
+
+    const { error } = await attemptUpload(
+      server,
+      mina,
+      await blankPng({ width: 9_000_000, height: 4 }),
+    )
+
+    expect(error.code).toBe('file_too_complex')
+    expect(await uploadPhoto(server, mina)).toMatchObject({ kind: 'image' })
   },
 )
 

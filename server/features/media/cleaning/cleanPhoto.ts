@@ -36,10 +36,7 @@ export async function cleanPhoto(folder: string): Promise<MediaFacts> {
 async function redraw(path: string) {
   // Phones write JPEGs with harmless flaws, which the default level would refuse.
   const photo = sharp(path, { failOn: 'error', limitInputPixels: false })
-  const header = await photo.metadata().catch((error: Error) => {
-    const isUnknown = error.message.includes('unsupported image format')
-    throw new FileProblem({ code: isUnknown ? 'not_a_photo' : 'broken_photo' })
-  })
+  const header = await photo.metadata().catch(explain)
   if (!FORMATS.includes(header.format)) throw new FileProblem({ code: 'not_a_photo' })
   if (header.compression === 'hevc') throw new FileProblem({ code: 'unconverted_heic' })
   rejectFile(checkDecodingCost(header) ?? checkPixels(header))
@@ -49,7 +46,14 @@ async function redraw(path: string) {
     .flatten({ background: 'white' })
     .jpeg(FULL_JPEG)
     .toBuffer({ resolveWithObject: true })
-    .catch(() => Promise.reject(new FileProblem({ code: 'broken_photo' })))
+    .catch(explain)
+}
+
+/** The library tells its failures apart only by their wording. */
+function explain({ message }: Error): never {
+  if (message.includes('unsupported image format')) throw new FileProblem({ code: 'not_a_photo' })
+  if (message.includes('out of memory')) throw new FileProblem({ code: 'file_too_complex' })
+  throw new FileProblem({ code: 'broken_photo' })
 }
 
 function within(photo: Sharp, longEdge: number): Sharp {
