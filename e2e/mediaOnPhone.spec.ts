@@ -38,6 +38,24 @@ test('Mina posts from her photo library, and Android’s Back closes the full sc
   await expect(page).toHaveURL(`/posts/${post.id}`)
 })
 
+test('a photo that the phone cannot decode fails alone, and the others are posted', async ({
+  context,
+  server,
+}) => {
+  const phone = new Phone(context, server.url, 'android')
+  phone.files.set('/tmp/a.jpg', await makePhoto())
+  const good = { webPath: 'https://localhost/_capacitor_file_/tmp/a.jpg', format: 'jpeg' }
+  const photos = [good, { error: 'Unable to process bitmap' }, good]
+  phone.bridge.define('Camera', { pickImages: () => ({ photos }) })
+  const page = await composeOn(phone, server)
+
+  await page.getByRole('button', { name: 'Add photos' }).click()
+  await expect(picker(page).getByRole('alert')).toContainText('Photo 2 · This photo is damaged')
+  await page.getByRole('button', { name: 'Remove', exact: true }).click()
+
+  expect((await publish(page, server)).media).toHaveLength(2)
+})
+
 test('with photo access denied Mina is led to Settings, and cancelling says nothing', async ({
   context,
   server,

@@ -1,5 +1,6 @@
-import { Camera } from '@capacitor/camera'
+import { Camera, type GalleryPhoto } from '@capacitor/camera'
 import { MEDIA_LIMITS } from '#contract/limits'
+import { FileProblem } from '#contract/media'
 import { isNative, platform } from './platform'
 
 /** Reading is left until the file's turn, so that ten large photos are never in memory together. */
@@ -20,17 +21,19 @@ export async function pickPhotos(limit: number): Promise<PickedFile[]> {
   if (!isNative) defineWebDialogs().catch(() => undefined)
   try {
     const { photos } = await Camera.pickImages({ width: NATIVE_WIDTH, limit, quality: 92 })
-    return photos.map(
-      ({ webPath }) =>
-        () =>
-          fetch(webPath).then((response) => response.blob()),
-    )
+    return photos.map((photo) => () => read(photo))
   } catch (error) {
     // On all three platforms the plugin tells these apart only by their wording.
     const reason = error instanceof Error ? error.message : ''
     if (/cancel/i.test(reason)) return []
     throw /denied/i.test(reason) ? new PhotoAccessDenied() : error
   }
+}
+
+/** With `scripts/camera.patch`, a photo that the system could not decode comes without a path. */
+async function read({ webPath }: Partial<GalleryPhoto>): Promise<Blob> {
+  if (!webPath) throw new FileProblem({ code: 'broken_photo' })
+  return (await fetch(webPath)).blob()
 }
 
 /** Empty when the user cancels. */
