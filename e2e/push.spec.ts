@@ -132,17 +132,21 @@ test('Mina signs out offline and Sora signs in: the phone gets only Sora’s pus
   fcm,
 }) => {
   const [mina, sora, joon] = await server.members('Mina', 'Sora', 'Joon')
-  const app = await launchWithPush(phone, context, mina)
-  await openTab(app, 'My')
+  await launchWithPush(phone, context, mina)
+  await expect.poll(() => [...phone.files.values()].join()).toContain('consularNumber')
   await phone.setOnline(false)
+  const app = await phone.launch()
+  await openTab(app, 'My')
   await screen(app).getByRole('button', { name: 'Sign out' }).click()
   await app.getByRole('alertdialog').getByRole('button', { name: 'Sign out' }).click()
   await expect.poll(() => phone.bridge.callsTo('PushNotifications', 'unregister')).toHaveLength(1)
   expect([...phone.keychain].join()).not.toContain(mina.id)
+  expect(phone.push.isReceiving).toBe(false)
 
   await phone.setOnline(true)
   await expect.poll(() => [...phone.keychain]).toEqual([])
   await launchWithPush(phone, context, sora)
+  expect(phone.push.isReceiving).toBe(true)
   await joon.comment(await mina.ask(), 'For Mina')
   await nextPush(fcm, async () => joon.comment(await sora.ask(), 'For Sora'))
   expect(fcm.attempts).toMatchObject([
@@ -206,10 +210,39 @@ test('a refusal reads "Off in system settings" until it is lifted there', async 
   await expect(app.getByText('Off in system settings')).toHaveCount(0)
 })
 
+test('before Android 13 too, switching notifications off reads "Off in system settings"', async ({
+  phone,
+  context,
+  server,
+}) => {
+  const app = await launchWithPush(phone, context, await server.member('Mina'))
+  await openTab(app, 'My')
+  phone.push.isShown = false
+  await phone.resume()
+
+  await expect(app.getByText('Off in system settings')).toBeVisible()
+})
+
+test('a build without Firebase’s settings never touches it, though the server pushes', async ({
+  phone,
+  server,
+}) => {
+  Object.assign(phone.push, { permission: 'granted', hasFirebase: false })
+  const app = await launchAs(phone, await server.member('Mina'))
+  await openTab(app, 'My')
+  await screen(app).getByRole('button', { name: 'Sign out' }).click()
+  await app.getByRole('alertdialog').getByRole('button', { name: 'Sign out' }).click()
+  await expect.poll(() => [...phone.keychain]).toEqual([])
+
+  expect(phone.bridge.callsTo('PushSupport', 'check')).not.toEqual([])
+  for (const method of ['register', 'unregister'])
+    expect(phone.bridge.callsTo('PushNotifications', method)).toEqual([])
+})
+
 test.describe('on a server without FCM', () => {
   test.use({ settings: {} })
 
-  test('the app never touches Firebase, which its build may lack', async ({ phone, server }) => {
+  test('the app does not register with Firebase', async ({ phone, server }) => {
     phone.push.permission = 'granted'
     const app = await launchAs(phone, await server.member('Mina'))
     await writePost(phone, app, 'First question')

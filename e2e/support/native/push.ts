@@ -14,6 +14,11 @@ export class PhonePush {
   permission: 'prompt' | 'granted' | 'denied' = 'prompt'
   /** What the user will choose in the system's permission dialog. */
   answer: 'granted' | 'denied' = 'granted'
+  /** Android's switch in the settings, which before version 13 is no permission. */
+  isShown = true
+  hasFirebase = true
+  /** Whether Android hands the app its pushes. */
+  isReceiving = true
   token = `fcm-${randomUUID()}`
 
   constructor(
@@ -32,6 +37,11 @@ export class PhonePush {
       createChannel: () => {
         if (platform === 'ios') throw new Error('Not available on iOS')
       },
+    })
+    if (platform !== 'android') return
+    bridge.define('PushSupport', {
+      check: () => ({ hasFirebase: this.hasFirebase, isShown: this.isShown }),
+      setReceiving: ({ isOn }) => void (this.isReceiving = isOn),
     })
   }
 

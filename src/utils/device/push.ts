@@ -1,4 +1,4 @@
-import { PUSH_CHANNEL, type PushData } from '#contract/nativeApp'
+import type { PushData } from '#contract/nativeApp'
 import { platform } from './platform'
 
 export type PushPermission = 'prompt' | 'granted' | 'denied'
@@ -9,16 +9,15 @@ export interface PushListeners {
   onTapped: (data: Partial<PushData>) => void
 }
 
-const HEADS_UP_IMPORTANCE = 4
-
 // The plugin has no web side: call these in the installed app only.
 const loadPlugin = () => import('@capacitor/push-notifications')
+const loadAndroid = async () => (platform === 'android' ? import('./androidPush') : undefined)
 
-export async function checkPushPermission(): Promise<PushPermission> {
+export async function checkPushPermission(): Promise<PushPermission | 'unavailable'> {
+  const android = await loadAndroid()
+  if (android) return android.checkPermission()
   const { PushNotifications } = await loadPlugin()
-  const { receive } = await PushNotifications.checkPermissions()
-  // Android's word for a first refusal.
-  return receive === 'prompt-with-rationale' ? 'denied' : receive
+  return (await PushNotifications.checkPermissions()).receive as PushPermission
 }
 
 /** Shows the system's dialog, unless the user has already answered it for good. */
@@ -30,14 +29,7 @@ export async function requestPushPermission(): Promise<void> {
 /** The token arrives through `onToken`. Android lists the channel's name in its settings. */
 export async function registerForPush(channelName: string): Promise<void> {
   const { PushNotifications } = await loadPlugin()
-  if (platform === 'android') {
-    await PushNotifications.createChannel({
-      id: PUSH_CHANNEL,
-      name: channelName,
-      importance: HEADS_UP_IMPORTANCE,
-      vibration: true,
-    })
-  }
+  await (await loadAndroid())?.startReceiving(channelName)
   await PushNotifications.register()
 }
 
@@ -45,6 +37,7 @@ export async function registerForPush(channelName: string): Promise<void> {
 export async function unregisterFromPush(): Promise<void> {
   const { PushNotifications } = await loadPlugin()
   await Promise.allSettled([
+    (await loadAndroid())?.stopReceiving(),
     PushNotifications.removeAllDeliveredNotifications(),
     PushNotifications.unregister(),
   ])
