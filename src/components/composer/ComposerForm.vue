@@ -42,15 +42,18 @@ const {
 
 const form = useTemplateRef('form')
 const bodyField = useTemplateRef('bodyField')
+const picker = useTemplateRef('picker')
 const awaitsUploads = ref(false)
-
-// Another draft gets another picker, which drops the uploads that were under way.
-const pickerKey = ref(0)
 const lostUploads = ref(0)
-watch(draft, ({ unfinishedUploads }) => {
-  pickerKey.value++
-  lostUploads.value = unfinishedUploads
-})
+
+// Another draft gets another picker.
+const pickerKey = ref(0)
+watch(draft, () => pickerKey.value++)
+
+function discardWithUploads() {
+  picker.value?.clear()
+  discard()
+}
 
 const wording = computed(() => wordingOf(draft.value))
 
@@ -90,7 +93,11 @@ defineExpose({ submit, isSending, awaitsUploads, wording })
     <AppNotice v-else-if="hasLeftMediaBehind" role="alert" tone="warning" :icon="imagesOutline">
       {{ t('mediaLeftBehind') }}
     </AppNotice>
-    <ResumedDraftNotice v-else-if="isResumed" :editing="!!subject.editing" @discard="discard" />
+    <ResumedDraftNotice
+      v-else-if="isResumed"
+      :editing="!!subject.editing"
+      @discard="discardWithUploads"
+    />
     <AppNotice v-if="lostUploads" role="status" tone="warning" :icon="imagesOutline">
       {{ t('uploadsNotKept', { count: lostUploads }) }}
     </AppNotice>
@@ -132,11 +139,14 @@ defineExpose({ submit, isSending, awaitsUploads, wording })
     />
     <div>
       <MediaPicker
+        ref="picker"
         :key="pickerKey"
         v-model="draft.media"
         v-model:captions="draft.captions"
         v-model:unfinished="draft.unfinishedUploads"
         v-model:waiting="awaitsUploads"
+        :draft-id="draft.idempotencyKey"
+        @lost="lostUploads = $event"
       />
       <p v-if="errorAt('media')" class="detail error" role="alert">{{ errorAt('media') }}</p>
     </div>

@@ -35,7 +35,7 @@ export interface PostDraft extends Lineage<PostValues> {
   typedHashtag: string
   media: Post['media']
   captions: Captions
-  /** Photos and videos that are not on the server yet, and end with the screen. */
+  /** Photos and videos that are not on the server yet. They outlast the screen, but not the app. */
   unfinishedUploads: number
   /** The searched words that it began with. */
   askedAs?: string

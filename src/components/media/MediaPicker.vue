@@ -20,15 +20,26 @@ import { itemName } from './labels'
 import { useAttachments } from './useAttachments'
 import { useDragToReorder } from './useDragToReorder'
 
+const { draftId } = defineProps<{ draftId: string }>()
+/** How many of the draft's unfinished items ended with the app. */
+const emit = defineEmits<{ lost: [count: number] }>()
+
 /** The finished uploads in their order. It is plain JSON, so a draft can keep it. */
 const media = defineModel<Media[]>({ required: true })
 /** True while an item is pending or has failed. */
 const waiting = defineModel<boolean>('waiting')
-/** How many such items there are. A draft cannot keep them. */
+/** How many such items there are. */
 const unfinished = defineModel<number>('unfinished')
 const captions = defineModel<Record<string, string>>('captions', { required: true })
 
-const { items, refusal, add, retry, remove, move } = useAttachments(media)
+const { items, refusal, add, resume, retry, remove, clear, move } = useAttachments(
+  media,
+  () => draftId,
+)
+const leftCount = unfinished.value ?? 0
+void resume().then((count) => emit('lost', Math.max(0, leftCount - count)))
+defineExpose({ clear })
+
 const held = useDragToReorder(useTemplateRef('tiles'), move)
 const captionFields = useTemplateRef('captionFields')
 

@@ -2,16 +2,18 @@ import { computed, onScopeDispose, shallowRef, watch, type Ref } from 'vue'
 import { MEDIA_LIMITS } from '#contract/limits'
 import { checkMediaCount, checkVideoCount, FileProblem, rejectFile } from '#contract/media'
 import type { Media, MediaKind } from '#contract/schemas/media'
-import { sessionToken } from '@/api/session'
+import { sessionToken, wipeCount } from '@/api/session'
 import { isOnline } from '@/utils/device/network'
 import { pickPhotos, pickVideo } from '@/utils/device/pickers'
 import { sliceTallPhotos } from '@/utils/media/sliceTallPhotos'
 import { attachFile, attachUploaded, type Attachment } from './attachment'
+import { leaveUploads, takeLeftUploads } from './leftUploads'
 
 const idsOf = (list: Media[]) => list.map(({ id }) => id).join()
 
 /** Keeps `finished` equal to the uploaded items in their order, whichever side changes. */
-export function useAttachments(finished: Ref<Media[]>) {
+export function useAttachments(finished: Ref<Media[]>, draftId: () => string) {
+  const wipesAtStart = wipeCount.value
   const items = shallowRef<Attachment[]>([])
   /** Why the last choice, or part of it, was not taken. */
   const refusal = shallowRef<unknown>()
@@ -31,7 +33,26 @@ export function useAttachments(finished: Ref<Media[]>) {
   watch(uploaded, (list) => {
     if (idsOf(list) !== idsOf(finished.value)) finished.value = list
   })
-  onScopeDispose(() => items.value.forEach(({ cancel }) => cancel?.()))
+  onScopeDispose(() => {
+    if (wipeCount.value !== wipesAtStart) return clear()
+    for (const { media, cancel } of items.value) if (media) cancel?.()
+    const unfinished = items.value.flatMap((item, at) => (item.media ? [] : { at, item }))
+    if (unfinished.length > 0) leaveUploads(draftId(), unfinished)
+  })
+
+  /** Takes back what was unfinished when the draft was left, and gives how many items that is. */
+  async function resume(): Promise<number> {
+    const left = await takeLeftUploads(draftId())
+    for (const { at, item } of left) {
+      items.value = items.value.toSpliced(at, 0, item)
+      if (item.stage === 'failed') void item.start?.()
+    }
+    return left.length
+  }
+
+  function clear() {
+    for (const item of items.value) remove(item)
+  }
 
   // What failed for want of a connection or a sign-in goes on once that is back.
   watch([isOnline, sessionToken], ([hasConnection, token]) => {
@@ -84,5 +105,5 @@ export function useAttachments(finished: Ref<Media[]>) {
     if (moved) items.value = items.value.toSpliced(from, 1).toSpliced(to, 0, moved)
   }
 
-  return { items, refusal, add, retry: start, remove, move }
+  return { items, refusal, add, resume, retry: start, remove, clear, move }
 }
