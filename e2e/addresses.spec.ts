@@ -1,5 +1,5 @@
 import { goBack, openTab, row, rows, screen } from './support/boards'
-import { button, heading, linkSaying } from './support/locators'
+import { heading, linkSaying } from './support/locators'
 import { expect, test } from './support/test'
 
 async function askAboutOsaka(server, fields = {}) {
@@ -26,7 +26,6 @@ test('a link to Osaka’s board opens it with its filters, and leaves the saved 
   await goBack(page)
   await expect(page).toHaveURL('/boards/jp/osaka?show=unanswered')
 
-  await button(page, 'Back').click()
   await openTab(page, 'Boards')
   await expect(row(page, 'Da Nang in May')).toBeVisible()
 

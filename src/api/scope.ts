@@ -1,4 +1,6 @@
-import { shallowReadonly, shallowRef, watch } from 'vue'
+import { createEventHook } from '@vueuse/core'
+import { computed, shallowReadonly, shallowRef, watchEffect } from 'vue'
+import { boardPath } from '#contract/addresses'
 import type { CityName } from '#contract/schemas/places'
 import { preferences } from '@/utils/device/preferences'
 import { placeName } from '@/utils/format/names'
@@ -7,7 +9,8 @@ import { countryName, findCountry, useCities } from './places'
 /** All countries (no code), a country, or one of its cities. */
 export interface Place {
   countryCode: string | null
-  city: CityName | null
+  /** Releases 1.0.x saved a city without its slug, and posts and follows name one without it. */
+  city: (CityName & { slug?: string }) | null
 }
 
 const KEY = 'scope'
@@ -22,19 +25,35 @@ export async function restoreScope(): Promise<void> {
   if (countryCode && findCountry(countryCode)) scope.value = { countryCode, city: city ?? null }
 }
 
-export function setScope(place: Place): void {
+function save(place: Place) {
   scope.value = place
   void Promise.allSettled([preferences.set(KEY, place)])
 }
 
-/** The scope holds its city's name, to show it offline; an operator may since have renamed it. */
+const chosen = createEventHook()
+
+/** Fires even when the place that is chosen was the scope already. */
+export const onScopeChosen = chosen.on
+
+export function setScope(place: Place): void {
+  save(place)
+  void chosen.trigger()
+}
+
+/** The scope holds its city, to show it offline. That may lack its slug, or have been renamed. */
 export function followCityName(): void {
   const { data: cities } = useCities(() => (scope.value.city ? scope.value.countryCode : null))
-  watch(cities, () => {
+  watchEffect(() => {
     const city = cities.value?.find(({ id }) => id === scope.value.city?.id)
-    if (city) setScope({ countryCode: city.countryCode, city })
+    if (city && city !== scope.value.city) save({ countryCode: city.countryCode, city })
   })
 }
+
+/** The address of the scope's board. Until its city's slug is known, the bare one stands for it. */
+export const scopePath = computed(() => {
+  const { countryCode, city } = scope.value
+  return city && !city.slug ? boardPath(null) : boardPath(countryCode, city?.slug)
+})
 
 export function scopeName({ countryCode, city }: Place): string {
   return city ? placeName(city) : countryName(countryCode)

@@ -4,7 +4,7 @@ import { isAppOutdated } from '@/api/appVersion'
 import { isKnownGuide } from '@/api/knownGuides'
 import { refreshProfile } from '@/api/me'
 import { currentUser, isOperator } from '@/api/session'
-import { isTab, routeTo, signInRoute } from '@/utils/routes'
+import { routeTo, signInRoute, tabOf } from '@/utils/routes'
 
 export type Access = 'member' | 'operator'
 
@@ -47,8 +47,7 @@ async function mayOpen({ meta: { access } }: RouteLocationNormalized) {
 export function installGuards(router: Router) {
   let lastTab = 'home'
   router.afterEach(() => {
-    const route = router.currentRoute.value
-    if (isTab(route)) lastTab = String(route.name)
+    lastTab = tabOf(router.currentRoute.value) ?? lastTab
   })
 
   router.beforeEach(guardGuides)

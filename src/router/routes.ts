@@ -1,5 +1,5 @@
 import type { RouteRecordRaw, RouteRecordSingleView } from 'vue-router'
-import { ROUTE_PATHS, type RouteName } from '@/utils/routes'
+import { BOARD_ROUTES, ROUTE_PATHS, type RouteName } from '@/utils/routes'
 import HomeView from '@/views/HomeView.vue'
 import TabsView from '@/views/TabsView.vue'
 import type { Access } from './guards'
@@ -21,17 +21,19 @@ export const loadPostScreen = () => import('@/views/PostDetailView.vue')
 
 const tabs = {
   home: HomeView,
-  boards: () => import('@/views/BoardsView.vue'),
   community: () => import('@/views/CommunityView.vue'),
   benefits: () => import('@/views/BenefitsView.vue'),
   my: () => import('@/views/MyView.vue'),
 }
 
-const loadBoardScreen = () => import('@/views/BoardView.vue')
+/** Ionic mounts a screen for each path with parameters. Under this parent, all boards are one. */
+const boardsTab: RouteRecordRaw = {
+  path: ROUTE_PATHS.boards,
+  component: () => import('@/views/BoardsTabView.vue'),
+  children: BOARD_ROUTES.map((name) => ({ name, path: ROUTE_PATHS[name], children: [] })),
+}
 
 const forEveryone = {
-  countryBoard: loadBoardScreen,
-  cityBoard: loadBoardScreen,
   countries: () => import('@/views/CountryPickerView.vue'),
   search: () => import('@/views/SearchView.vue'),
   post: loadPostScreen,
@@ -92,7 +94,12 @@ const forOperators = {
 }
 
 export const routes: RouteRecordRaw[] = [
-  { path: '/', component: TabsView, redirect: ROUTE_PATHS.home, children: screens(tabs) },
+  {
+    path: '/',
+    component: TabsView,
+    redirect: ROUTE_PATHS.home,
+    children: [...screens(tabs), boardsTab],
+  },
   ...screens(forEveryone),
   ...screens(forMembers, 'member'),
   ...screens(forOperators, 'operator'),

@@ -13,7 +13,20 @@ export function routeTo(
   return { name, params, query }
 }
 
-export const isTab = ({ matched }: RouteLocationNormalized) => matched.length > 1
+const TAB_NAMES = ['home', 'boards', 'community', 'benefits', 'my'] as const
+
+export type TabName = (typeof TAB_NAMES)[number]
+
+/** The Boards tab has an address for each place. */
+export const BOARD_ROUTES = ['boards', 'countryBoard', 'cityBoard'] as const
+
+export function tabOf({ name }: RouteLocationNormalized): TabName | undefined {
+  return BOARD_ROUTES.some((board) => board === name)
+    ? 'boards'
+    : TAB_NAMES.find((tab) => tab === name)
+}
+
+export const isTab = (route: RouteLocationNormalized) => tabOf(route) !== undefined
 
 /** `next` is the path to come back to. */
 export function signInRoute(next: string): RouteLocationRaw {

@@ -4,7 +4,7 @@ import { useRoute } from 'vue-router'
 import { TABS } from '@/components/navigation/tabs'
 import { useTabs } from '@/components/navigation/useTabs'
 import { t } from '@/utils/i18n/messages/shell'
-import { ROUTE_PATHS } from '@/utils/routes'
+import { ROUTE_PATHS, tabOf } from '@/utils/routes'
 
 const route = useRoute()
 const { openTab } = useTabs()
@@ -23,7 +23,7 @@ const { openTab } = useTabs()
             :href="ROUTE_PATHS[name]"
             @click.capture.stop.prevent="openTab(name)"
           >
-            <IonIcon :icon="route.name === name ? selectedIcon : icon" aria-hidden="true" />
+            <IonIcon :icon="tabOf(route) === name ? selectedIcon : icon" aria-hidden="true" />
             <span>{{ t(`tabs.${name}`) }}</span>
           </IonTabButton>
         </IonTabBar>

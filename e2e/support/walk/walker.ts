@@ -84,11 +84,12 @@ export class Walker {
 
   /** By the screen's own controls, as on an iPhone, which has no other Back. */
   async openTab(name: string) {
+    const tabPath = new RegExp(name === 'Boards' ? '^/boards' : `^/${name}$`, 'i')
     for (let step = 0; step < MAX_STEPS_HOME; step++) {
       const way = await this.wayOut(name)
       if (way) await this.page.mouse.click(way.x, way.y)
       await this.settle()
-      if ((await this.device()).path === `/${name.toLowerCase()}`) return
+      if (tabPath.test((await this.device()).path)) return
     }
     throw new Error(`Back never reaches a tab: still at ${this.page.url()}`)
   }

@@ -1,9 +1,16 @@
 <script setup lang="ts">
-const { selected = undefined } = defineProps<{ selected?: boolean; outline?: boolean }>()
+const { selected = undefined, href = undefined } = defineProps<{
+  selected?: boolean
+  outline?: boolean
+  href?: string
+}>()
 </script>
 
 <template>
-  <button type="button" class="chip" :aria-pressed="selected">
+  <a v-if="href" class="chip" :href :aria-current="selected || undefined">
+    <span class="face" :class="{ selected, outline }"><slot /></span>
+  </a>
+  <button v-else type="button" class="chip" :aria-pressed="selected">
     <span class="face" :class="{ selected, outline }"><slot /></span>
   </button>
 </template>
@@ -18,6 +25,8 @@ const { selected = undefined } = defineProps<{ selected?: boolean; outline?: boo
   min-height: var(--target);
   padding-block: 4px;
   border-radius: var(--radius-pill);
+  color: inherit;
+  text-align: center;
 
   &:active {
     opacity: 0.65;

@@ -1,9 +1,10 @@
 import { computed, inject, provide, type ComputedRef, type InjectionKey } from 'vue'
 import { useRoute, type RouteLocationNormalized } from 'vue-router'
+import { tabOf } from '@/utils/routes'
 
 const IS_CURRENT: InjectionKey<ComputedRef<boolean>> = Symbol('is current screen')
 
-const screenAt = ({ path }: RouteLocationNormalized) => path
+const screenAt = (route: RouteLocationNormalized) => tabOf(route) ?? route.path
 
 /**
  * Whether the address is this screen's, since a covered screen stays mounted under another's.

@@ -1,14 +1,17 @@
 import { useIonRouter } from '@ionic/vue'
-import { reactive, watch, watchEffect } from 'vue'
+import { reactive, watch, watchPostEffect } from 'vue'
 import { useRoute } from 'vue-router'
+import { scopePath } from '@/api/scope'
 import { wipeCount } from '@/api/session'
-import { ROUTE_PATHS, type RouteName } from '@/utils/routes'
+import { ROUTE_PATHS, tabOf, type TabName } from '@/utils/routes'
 
 const SCROLL_MS = 300
 
-/** A tab keeps its filters in its address. */
-const lastAddresses = reactive(new Map<unknown, string>())
-watch(wipeCount, () => lastAddresses.clear())
+/** A tab keeps its filters in its address's query. */
+const lastQueries = reactive(new Map<TabName, string>())
+watch(wipeCount, () => lastQueries.clear())
+
+const pathOf = (tab: TabName) => (tab === 'boards' ? scopePath.value : ROUTE_PATHS[tab])
 
 function scrollToTop() {
   const content = document.querySelector<HTMLIonContentElement>(
@@ -20,14 +23,19 @@ function scrollToTop() {
 export function useTabs() {
   const route = useRoute()
   const router = useIonRouter()
-  watchEffect(() => lastAddresses.set(route.name, route.fullPath))
 
-  const addressOf = (name: RouteName) => lastAddresses.get(name) ?? ROUTE_PATHS[name]
+  watchPostEffect(() => {
+    const tab = tabOf(route)
+    if (tab && route.path === pathOf(tab))
+      lastQueries.set(tab, route.fullPath.slice(route.path.length))
+  })
+
+  const addressOf = (tab: TabName) => pathOf(tab) + (lastQueries.get(tab) ?? '')
 
   // Left to itself, Ionic takes /my/bookmarks for a part of the My tab and would reopen it.
-  function openTab(name: RouteName) {
-    if (route.name === name) scrollToTop()
-    else router.navigate(addressOf(name), 'none', 'push')
+  function openTab(tab: TabName) {
+    if (route.path === pathOf(tab)) scrollToTop()
+    else router.navigate(addressOf(tab), 'none', 'push')
   }
 
   return { addressOf, openTab }

@@ -3,12 +3,16 @@ import { IonIcon } from '@ionic/vue'
 import { chevronDown } from 'ionicons/icons'
 import { computed } from 'vue'
 import { RouterLink } from 'vue-router'
-import { currentScope, scopeName } from '@/api/scope'
+import { currentScope, scopeName, type Place } from '@/api/scope'
 import { t } from '@/utils/i18n/messages/boards'
 import { routeTo } from '@/utils/routes'
 import CountryFlag from './CountryFlag.vue'
 
-const name = computed(() => scopeName(currentScope.value))
+/** Without a place it shows the saved scope. */
+const { place = undefined } = defineProps<{ place?: Place }>()
+
+const shown = computed(() => place ?? currentScope.value)
+const name = computed(() => scopeName(shown.value))
 </script>
 
 <template>
@@ -17,7 +21,7 @@ const name = computed(() => scopeName(currentScope.value))
     :to="routeTo('countries')"
     :aria-label="t('changePlace', { place: name })"
   >
-    <CountryFlag :code="currentScope.countryCode" />
+    <CountryFlag :code="shown.countryCode" />
     <span class="clamp">{{ name }}</span>
     <IonIcon :icon="chevronDown" aria-hidden="true" />
   </RouterLink>

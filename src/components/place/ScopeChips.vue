@@ -1,5 +1,6 @@
 <script setup lang="ts">
-import { computed, nextTick, useTemplateRef, watch } from 'vue'
+import { computed, nextTick, onMounted, useTemplateRef, watch } from 'vue'
+import { boardPath } from '#contract/addresses'
 import { FEATURED_COUNTRIES, useCities } from '@/api/places'
 import { currentScope, scopeName, setScope, type Place } from '@/api/scope'
 import { t } from '@/utils/i18n/messages/boards'
@@ -9,12 +10,16 @@ import { onPageReturn } from '../base/pageContext'
 
 const COUNTRIES_OFFERED = 10
 
-const countryCode = computed(() => currentScope.value.countryCode)
+/** Without a place it starts from the saved scope. */
+const { place = undefined } = defineProps<{ place?: Place }>()
+
+const shown = computed(() => place ?? currentScope.value)
+const countryCode = computed(() => shown.value.countryCode)
 const { data: cities } = useCities(countryCode)
 
-/** One step narrower than the scope: popular countries under All, and cities under a country. */
+/** One step narrower: popular countries under All, and cities under a country. */
 const places = computed<Place[]>(() => {
-  const { countryCode, city } = currentScope.value
+  const { countryCode, city } = shown.value
   if (countryCode)
     return (cities.value ?? (city ? [city] : [])).map((city) => ({ countryCode, city }))
   return FEATURED_COUNTRIES.slice(0, COUNTRIES_OFFERED).map(({ code }) => ({
@@ -22,6 +27,12 @@ const places = computed<Place[]>(() => {
     city: null,
   }))
 })
+
+const wholePlace = computed<Place>(() => ({ countryCode: countryCode.value, city: null }))
+
+/** In the server's page a chip is a link, which works before the app has loaded. */
+const hrefOf = ({ countryCode, city }: Place) =>
+  import.meta.env.SSR ? boardPath(countryCode, city?.slug) : undefined
 
 const row = useTemplateRef<{ $el: HTMLElement }>('row')
 
@@ -33,22 +44,24 @@ async function revealSelected() {
     element.scrollLeft = chip.offsetLeft - (element.clientWidth - chip.offsetWidth) / 2
 }
 
-watch(places, revealSelected, { immediate: true })
+onMounted(revealSelected)
+watch(places, revealSelected)
 onPageReturn(() => requestAnimationFrame(() => void revealSelected()))
 </script>
 
 <template>
   <ChipRow ref="row" class="scope-chips" :label="t(countryCode ? 'cities' : 'countries')">
-    <AppChip :selected="!currentScope.city" @click="setScope({ countryCode, city: null })">
+    <AppChip :selected="!shown.city" :href="hrefOf(wholePlace)" @click="setScope(wholePlace)">
       {{ t('everywhere') }}
     </AppChip>
     <AppChip
-      v-for="place in places"
-      :key="place.city?.id ?? String(place.countryCode)"
-      :selected="place.city !== null && place.city.id === currentScope.city?.id"
-      @click="setScope(place)"
+      v-for="each in places"
+      :key="each.city?.id ?? String(each.countryCode)"
+      :selected="each.city !== null && each.city.id === shown.city?.id"
+      :href="hrefOf(each)"
+      @click="setScope(each)"
     >
-      {{ scopeName(place) }}
+      {{ scopeName(each) }}
     </AppChip>
   </ChipRow>
 </template>

@@ -5,7 +5,7 @@ import { computed } from 'vue'
 import { RouterLink, useRoute } from 'vue-router'
 import { t } from '@/utils/i18n/messages/shell'
 import { t as wide } from '@/utils/i18n/messages/wide'
-import { isTab, routeTo, type RouteName } from '@/utils/routes'
+import { routeTo, tabOf, type TabName } from '@/utils/routes'
 import AppBrand from '../base/AppBrand.vue'
 import { TABS } from '../navigation/tabs'
 import { useTabs } from '../navigation/useTabs'
@@ -16,9 +16,9 @@ const route = useRoute()
 const { addressOf, openTab } = useTabs()
 
 /** A screen belongs to the tab that it was reached from. */
-const selected = computed<unknown>((last) => (isTab(route) ? route.name : last))
+const selected = computed<TabName | undefined>((last) => tabOf(route) ?? last)
 
-function open(click: MouseEvent, name: RouteName) {
+function open(click: MouseEvent, name: TabName) {
   if (!isPlainClick(click)) return
   click.preventDefault()
   openTab(name)

@@ -139,7 +139,7 @@ html.wide ion-app {
       height: 100%;
     }
 
-    > :nth-child(n + 11):not([aria-pressed='true']) {
+    > :nth-child(n + 11):not([aria-pressed='true'], [aria-current]) {
       display: none;
     }
   }
