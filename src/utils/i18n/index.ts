@@ -1,5 +1,4 @@
-import { computed } from 'vue'
-import { createI18n } from 'vue-i18n'
+import { shallowRef } from 'vue'
 import type { Language } from '#contract/languages'
 
 interface Messages {
@@ -16,26 +15,24 @@ type Values = Record<string, string | number>
 // The server sets the language for each page that it renders.
 const isKoreanDevice = import.meta.env.SSR || navigator.language.startsWith('ko')
 
-const { global: composer } = createI18n({
-  legacy: false,
-  locale: isKoreanDevice ? 'ko' : 'en',
-  warnHtmlMessage: false,
-})
+export const language = shallowRef<Language>(isKoreanDevice ? 'ko' : 'en')
 
-export const language = computed({
-  get: () => composer.locale.value as Language,
-  set: (chosen) => (composer.locale.value = chosen),
-})
+function find(tree: Messages, key: string): string {
+  let found: string | Messages | undefined = tree
+  for (const name of key.split('.')) found = typeof found === 'object' ? found[name] : undefined
+  return typeof found === 'string' ? found : key
+}
 
-let bundleCount = 0
+function fill(message: string, values: Values): string {
+  const [one = '', many = one] = message.split(' | ')
+  const form = values.count === 1 ? one : many
+  return form.replace(/\{(\w+)\}/g, (_, name: string) => String(values[name] ?? ''))
+}
 
 /**
  * Gives a typed `t` for one subject's messages. They load with the code that imports them,
  * and the compiler holds both languages to the same keys.
  */
 export function defineMessages<Tree extends Messages>(messages: { ko: Tree; en: NoInfer<Tree> }) {
-  const bundle = `bundle${bundleCount++}`
-  composer.mergeLocaleMessage('ko', { [bundle]: messages.ko })
-  composer.mergeLocaleMessage('en', { [bundle]: messages.en })
-  return (key: Keys<Tree>, values: Values = {}): string => composer.t(`${bundle}.${key}`, values)
+  return (key: Keys<Tree>, values: Values = {}) => fill(find(messages[language.value], key), values)
 }
