@@ -9,12 +9,14 @@ import { inlineIcons } from './scripts/vite/inlineIcons.ts'
 import { installableApp } from './scripts/vite/installableApp.ts'
 import { oldEngines } from './scripts/vite/oldEngines.ts'
 import { pictures } from './scripts/vite/pictures.ts'
+import { unusedParts } from './scripts/vite/unusedParts.ts'
 
 const DEV_SERVER = 'http://127.0.0.1:3000'
 
 export default defineConfig({
   plugins: [
     vue({ template: { compilerOptions: { isCustomElement: (tag) => tag.startsWith('ion-') } } }),
+    unusedParts(),
     inlineIcons(),
     pictures(),
     bundledGuides(),
@@ -31,15 +33,12 @@ export default defineConfig({
       'ionicons/components/ion-icon.js': '@ionic/core/components/ion-icon.js',
     },
   },
-  define: {
-    __VUE_I18N_FULL_INSTALL__: false,
-    __VUE_I18N_LEGACY_API__: false,
-    __INTLIFY_PROD_DEVTOOLS__: false,
-  },
   server: { proxy: { '/api': DEV_SERVER, '/media': DEV_SERVER, '/flags': DEV_SERVER } },
   build: {
     outDir: 'dist/app',
     reportCompressedSize: false,
+    // An engine without `modulepreload` only loads a screen's files in turn.
+    modulePreload: { polyfill: false },
     // What counts is the first visit as a whole, and a browser test holds that.
     chunkSizeWarningLimit: Infinity,
     rolldownOptions: {
