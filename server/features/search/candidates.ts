@@ -3,24 +3,25 @@ import { findSpelling } from '#contract/searchText'
 import type { Db } from '#server/platform/database/database'
 import type { Viewer } from '#server/platform/viewer'
 import { viewerValues } from '#server/visibility/viewerParams'
-import { engineOf, toMatchText, type ListWindow } from './engineQueries'
 import { bodiesOf, hashtagsOf, headingOf } from './entries'
-import { activeFilters, filterTokens, type Filters } from './filters'
-import { isAnswerKey, postSeqOf } from './keys'
+import { activeFilters, filterClauses, type Filters } from './filters'
+import { postSeqOf } from './keys'
 import type { Spelling } from './lexicon'
+import type { Pacer } from './pacer'
 import { findableAnswers, findablePosts, type FindablePost } from './queries'
+import type { IndexReader } from './store/reader'
 import type { Question, Term } from './terms'
-import { allOf, anyOf, hashtagToken, type TokenQuery } from './tokens'
+import { anyToken, hashtagToken, type Clause } from './tokens'
 
 /** One request's search: who asks, and among which posts. */
 export interface Search {
   db: Db
+  index: IndexReader
   viewer: Viewer
   filters: Filters
   hashtags: Question['hashtags']
-  /** One past the `seq` of the newest post, and so about the number of posts. */
-  end: number
-  /** Letters of the query times letters of the texts read so far, which is what matching can cost. */
+  pacer: Pacer
+  /** The work done so far, in letters compared. */
   effort: number
 }
 
@@ -52,36 +53,25 @@ export interface Hit extends Candidate {
   passage?: Passage
 }
 
-/** The text that asks the index for these tokens, among the posts of the search. */
-export function toMatch({ db, filters, hashtags }: Search, tokens: TokenQuery[]): string {
-  const tags = hashtags.map((readings) => anyOf(readings.map(hashtagToken)))
-  return toMatchText(db, allOf([...tokens, ...tags, ...filterTokens(filters)]))
+/** What the index knows of the search's hashtags and filters. */
+export function narrowingOf({ filters, hashtags }: Search): Clause[] {
+  const tags = hashtags.map((readings) => anyToken(readings.map(hashtagToken)))
+  return [...tags, ...filterClauses(filters)]
 }
 
-export function readLists({ db }: Search, matches: string[], window: ListWindow) {
-  return matches.length > 0 ? engineOf(db).readLists(db, matches, window) : Promise.resolve([])
-}
-
-const ANSWERS_PER_POST = 4
-
-/** The keys of each post, in the order in which the posts first appear. */
-export function groupByPost(keys: number[]): Map<number, number[]> {
-  const groups = new Map<number, number[]>()
-  for (const key of keys) {
-    const group = groups.get(postSeqOf(key))
-    if (group) group.push(key)
-    else groups.set(postSeqOf(key), [key])
-  }
-  return groups
+/** A post that the index proposes, with the keys of the answers that are worth reading. */
+export interface Proposed {
+  seq: number
+  answerKeys: number[]
 }
 
 export async function loadCandidates(
   { db, viewer, filters, hashtags }: Search,
-  groups: [postSeq: number, keys: number[]][],
+  proposed: Proposed[],
 ): Promise<Candidate[]> {
-  if (groups.length === 0) return []
+  if (proposed.length === 0) return []
   const asker = viewerValues(viewer)
-  const values = { ...asker, ...filters, seqs: groups.map(([seq]) => seq) }
+  const values = { ...asker, ...filters, seqs: proposed.map(({ seq }) => seq) }
   const candidates = new Map<number, Candidate>()
   for (const post of await findablePosts.all(db, values, activeFilters(filters))) {
     if (!hashtags.every((tag) => hashtagsOf(post).some((it) => tag.includes(it)))) continue
@@ -89,16 +79,16 @@ export async function loadCandidates(
     candidates.set(post.seq, { post, heading: headingOf(post), passages })
   }
 
-  const keys = groups.flatMap(([seq, all]) =>
-    candidates.has(seq) ? all.filter(isAnswerKey).slice(0, ANSWERS_PER_POST) : [],
-  )
+  const keys = proposed
+    .filter(({ seq, answerKeys }) => answerKeys.length > 0 && candidates.has(seq))
+    .flatMap(({ answerKeys }) => answerKeys)
   if (keys.length > 0) {
     const seqs = keys.map(postSeqOf)
     for (const { id, postSeq, body } of await findableAnswers.all(db, { ...asker, seqs, keys })) {
       candidates.get(postSeq)?.passages.push(new Passage(body, id))
     }
   }
-  return groups.flatMap(([seq]) => candidates.get(seq) ?? [])
+  return proposed.map(({ seq }) => candidates.get(seq)).filter((it) => it !== undefined)
 }
 
 /** A city reaches its country's guides too. */

@@ -1,33 +1,42 @@
-import { groupByPost, loadCandidates, type Hit, type Search } from './candidates'
+import { loadCandidates, type Hit, type Search } from './candidates'
 import { matchEveryWord } from './everyWord'
 import { likenessTo } from './likeness'
-import type { Proposal } from './proposing'
+import { propose } from './proposing'
+import type { Term } from './terms'
 
-/** So many posts are scored from their text. */
-const POOL = 30
+/** So many posts are scored from their text: all that the index puts near the best, within bounds. */
+const POOL = { min: 6, max: 14, shareOfBest: 0.55 }
 
 /**
- * The proposed posts that are most like the terms, whichever of them they lack, and the scorer that
- * chose them.
+ * The posts that are most like the terms, whichever of them they lack, and the scorer that chose
+ * them.
  */
-export async function findClose(
-  search: Search,
-  { terms, keys, features }: Proposal,
-  skip: ReadonlySet<number>,
-) {
-  const proposed = [...groupByPost(keys)].filter(([seq]) => !skip.has(seq))
-  const likenessOf = likenessTo(terms, features)
-  const hits: Hit[] = []
+export async function findClose(search: Search, terms: Term[], skip: ReadonlySet<number>) {
+  const { features, posts } = await propose(search, terms)
+  const proposed = posts.filter(({ seq }) => !skip.has(seq))
+  const bar = (proposed[0]?.score ?? 0) * POOL.shareOfBest
+  const near = proposed.filter(({ score }) => score >= bar).length
+  const wanted = Math.min(Math.max(near, POOL.min), POOL.max)
+
+  const candidates = await loadCandidates(search, proposed.splice(0, wanted))
   // A filter or a block may thin them out.
-  for (let scored = 0; scored < POOL / 2 && proposed.length > 0;) {
-    for (const candidate of await loadCandidates(search, proposed.splice(0, POOL))) {
-      scored++
-      // The index sees one entry at a time, and so misses words split between a post and an answer.
-      const whole = matchEveryWord(candidate, terms)
-      const likeness = whole ? undefined : likenessOf(candidate)
-      if (whole) hits.push(whole)
-      else if (likeness?.isRelated) hits.push({ ...candidate, ...likeness, isClose: true })
+  while (candidates.length < wanted / 2 && proposed.length > 0)
+    candidates.push(...(await loadCandidates(search, proposed.splice(0, POOL.max))))
+
+  const likenessOf = likenessTo(terms, features)
+  const hits = await search.pacer.map(candidates, (candidate): Hit | undefined => {
+    const whole = matchEveryWord(candidate, terms)
+    const likeness = whole ? undefined : likenessOf(candidate)
+    if (!likeness?.isRelated) return whole
+    const { post, heading, passages } = candidate
+    return {
+      post,
+      heading,
+      passages,
+      score: likeness.score,
+      isClose: true,
+      passage: likeness.passage,
     }
-  }
-  return { hits, likenessOf }
+  })
+  return { hits: hits.filter((hit) => hit !== undefined), likenessOf }
 }

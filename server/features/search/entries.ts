@@ -1,35 +1,27 @@
 import { fold, withoutSpaces } from '#contract/search'
 import { withoutMarkdown } from '#contract/searchText'
+import type { ContentStatus } from '#contract/schemas/common'
 import type { Feed } from '#server/platform/database/tables/posts'
-import {
-  answerKey,
-  FIRST_ANSWER_SLOT,
-  FIRST_PART_SLOT,
-  keyOf,
-  LONG_BODY_SLOT,
-  SHORT_BODY_SLOT,
-  TITLE_SLOT,
-} from './keys'
+import { isPublic } from '#server/visibility/posts'
+import { answerKey, BODY_PARTS, bodyKey, titleKey } from './keys'
+import type { AddPosting } from './store/postings'
 import {
   boardToken,
   forEachGram,
   gramOf,
   guideToken,
   hashtagToken,
+  inGuide,
   inTitle,
-  textToken,
   kindToken,
+  tokenFor,
   topicToken,
 } from './tokens'
-
-export interface Entry {
-  key: number
-  tokens: string
-}
 
 export interface PostHeading {
   seq: number
   feed: Feed
+  status: ContentStatus
   countryCode: string | null
   cityId: string | null
   kind: string
@@ -46,11 +38,20 @@ export interface PostText extends PostHeading {
   bodyEn: string | null
 }
 
+interface Answer {
+  seq: number
+  postSeq: number
+  status: ContentStatus
+  body: string
+}
+
 export const foldHashtag = (hashtag: string) => withoutSpaces(fold(hashtag))
 
 /** A guide has some in each language. */
-export const writtenHashtagsOf = ({ hashtags, hashtagsEn }: PostHeading) =>
-  [hashtags, hashtagsEn].flatMap((json) => (json ? (JSON.parse(json) as string[]) : []))
+export function writtenHashtagsOf({ hashtags, hashtagsEn }: PostHeading): string[] {
+  const parse = (json: string) => JSON.parse(json) as string[]
+  return hashtagsEn ? [...parse(hashtags), ...parse(hashtagsEn)] : parse(hashtags)
+}
 
 export const hashtagsOf = (post: PostHeading) => writtenHashtagsOf(post).map(foldHashtag)
 
@@ -65,67 +66,53 @@ export function bodiesOf({ feed, body, bodyEn }: PostText): string[] {
   return feed === 'articles' ? [body, bodyEn ?? ''].map(withoutMarkdown) : [body]
 }
 
-export function titleEntry(post: PostHeading): Entry {
+/** Gives the postings of a post's title and hashtags, and of where it is filed. */
+export function describeHeading(post: PostHeading, add: AddPosting): void {
+  if (!isPublic(post)) return
+  const addToken = (token: number) => adderFor(post, add)(token, titleKey(post.seq))
+  const addGram = (gram: number) => [gram, inTitle(gram)].forEach(addToken)
   const heading = headingOf(post)
-  const tokens = tokensOf(heading)
+  forEachGram(heading, (gram, kind) => addGram(tokenFor(gram, kind)))
   // In a title one syllable or symbol is found wherever it stands.
-  const chars = (heading.match(/[^a-z\d\s]/g) ?? []).map((char) => textToken(gramOf(char)))
-  const ofTitle = [...tokens, ...chars, ...boardsOf(post)].map(inTitle)
-  return toEntry(post, keyOf(post.seq, TITLE_SLOT), [...tokens, ...ofTitle])
+  for (const char of heading.match(/[^a-z\d\s]/g) ?? []) addGram(gramOf(char))
+
+  const { feed, countryCode, cityId, kind, topic } = post
+  addToken(boardToken(countryCode ?? feed))
+  if (cityId) addToken(boardToken(cityId))
+  if (feed === 'articles' && countryCode) addToken(guideToken(countryCode))
+  if (feed === 'places') addToken(kindToken(kind))
+  if (topic) addToken(topicToken(topic))
+  for (const hashtag of hashtagsOf(post)) addToken(hashtagToken(hashtag))
 }
 
 const PART_LENGTH = 160
-const MAX_PARTS = FIRST_ANSWER_SLOT - FIRST_PART_SLOT
 
-export function bodyEntriesOf(post: PostText): Entry[] {
+export function describeBody(post: PostText, add: AddPosting): void {
+  if (!isPublic(post)) return
   const text = fold(bodiesOf(post).join('\n'))
-  const entry = (slot: number, folded: string) =>
-    toEntry(post, keyOf(post.seq, slot), tokensOf(folded))
-  const whole = `${headingOf(post)}\n${text}`
-  if (text.length <= 2 * PART_LENGTH) return [entry(SHORT_BODY_SLOT, whole)]
-  const parts = partsOf(text).map((part, index) => entry(FIRST_PART_SLOT + index, part))
-  return [entry(LONG_BODY_SLOT, whole), ...parts]
+  const ends = endsOfParts(text)
+  const addToken = adderFor(post, add)
+  let part = 0
+  forEachGram(text, (gram, kind, at) => {
+    while (at >= (ends[part] ?? Infinity)) part++
+    addToken(tokenFor(gram, kind), bodyKey(post.seq, part))
+  })
 }
 
-/** Each runs on to the end of its sentence, if that is near. */
-function partsOf(text: string): string[] {
-  const length = Math.max(PART_LENGTH, Math.ceil(text.length / MAX_PARTS))
-  return text.match(new RegExp(`[^]{1,${length}}(?:[^.?!\\n]{0,80}[.?!\\n])?`, 'g')) ?? []
+/** Each part runs on to the end of its sentence, if that is near. */
+function endsOfParts(text: string): number[] {
+  const length = Math.max(PART_LENGTH, Math.ceil(text.length / BODY_PARTS))
+  const parts = text.matchAll(new RegExp(`[^]{1,${length}}(?:[^.?!\\n]{0,80}[.?!\\n])?`, 'g'))
+  return Array.from(parts, (part) => part.index + part[0].length)
 }
 
-export function answerEntries(
-  posts: PostHeading[],
-  comments: { seq: number; postSeq: number; body: string }[],
-): Entry[] {
-  const postsBySeq = new Map(posts.map((post) => [post.seq, post]))
-  const slots = new Map<number, { post: PostHeading; text: string }>()
-  for (const comment of comments) {
-    const [key, post] = [answerKey(comment), postsBySeq.get(comment.postSeq)]
-    if (post) slots.set(key, { post, text: `${slots.get(key)?.text ?? ''}\n${comment.body}` })
-  }
-  return [...slots].map(([key, { post, text }]) => toEntry(post, key, tokensOf(fold(text))))
+export function describeAnswer(answer: Answer, add: AddPosting): void {
+  if (answer.status !== 'visible') return
+  const key = answerKey(answer, answer.body.length > 2 * PART_LENGTH)
+  forEachGram(fold(answer.body), (gram, kind) => add(tokenFor(gram, kind), key))
 }
 
-function tokensOf(folded: string): string[] {
-  const tokens: string[] = []
-  forEachGram(folded, (gram) => tokens.push(textToken(gram)))
-  return tokens
-}
-
-function boardsOf(post: PostHeading): string[] {
-  return [
-    boardToken(post.countryCode ?? post.feed),
-    ...(post.cityId ? [boardToken(post.cityId)] : []),
-    ...(post.feed === 'articles' ? [guideToken(), guideToken(post.countryCode ?? '')] : []),
-  ]
-}
-
-function toEntry(post: PostHeading, key: number, tokens: string[]): Entry {
-  const context = [
-    ...boardsOf(post),
-    ...(post.feed === 'places' ? [kindToken(post.kind)] : []),
-    ...(post.topic ? [topicToken(post.topic)] : []),
-    ...hashtagsOf(post).map(hashtagToken),
-  ]
-  return { key, tokens: `${context.join(' ')} ${tokens.join(' ')}` }
+function adderFor({ feed }: PostHeading, add: AddPosting): AddPosting {
+  if (feed !== 'articles') return add
+  return (token, key) => [token, inGuide(token)].forEach((it) => add(it, key))
 }

@@ -1,28 +1,7 @@
-import { TEXT_LIMITS } from '#contract/limits'
 import { wordsOf } from '#contract/searchText'
-import {
-  groupByPost,
-  isOnBoardOf,
-  loadCandidates,
-  presenceOf,
-  readLists,
-  toMatch,
-  type Candidate,
-  type Hit,
-  type Search,
-} from './candidates'
-import { postSeqOf } from './keys'
-import type { Spelling } from './lexicon'
+import { isOnBoardOf, presenceOf, type Candidate, type Hit } from './candidates'
 import { spellingsOf, type Term } from './terms'
-import {
-  anyOfAll,
-  boardToken,
-  guideToken,
-  inTitle,
-  textToken,
-  titleToken,
-  type TokenQuery,
-} from './tokens'
+import { anyToken, anyWay, boardToken, guideToken, inTitle, type Clause } from './tokens'
 
 const WEIGHT = {
   heading: 3,
@@ -88,89 +67,26 @@ function likenessOf(title: string, terms: Term[]): number {
 }
 
 /** Enough to narrow the index down. The other terms are checked on the text. */
-const TERMS_ASKED = 4
+const TERMS_ASKED = 6
 
-export type Field = 'titles' | 'anywhere'
-
-export function tokensFor(terms: Term[], field: Field): TokenQuery[] {
+/** What the index is asked, to propose the posts that have the terms. */
+export function clausesFor(terms: Term[], field: 'titles' | 'anywhere'): Clause[] {
   const telling = (term: Term) => (term.isFiller ? 0 : term.stem.text.length)
   const asked = terms.toSorted((a, b) => telling(b) - telling(a)).slice(0, TERMS_ASKED)
   const isOnlyPlaces = terms.every(({ places }) => places.length > 0)
   return asked.map((term) => {
     // Asked for a place alone, its whole board would bury the titles that name it.
     const boards = field === 'titles' && isOnlyPlaces ? [] : boardTokensOf(term)
-    return anyOfAll([
-      ...spellingsOf(term).flatMap((it) => waysToAsk(it, field)),
-      ...boards.map((board) => [field === 'titles' ? inTitle(board) : board]),
-    ])
+    const ways = anyWay(spellingsOf(term).flatMap(({ clause }) => clause))
+    return [
+      ...(field === 'titles' ? ways.map((way) => way.map(inTitle)) : ways),
+      ...anyToken(boards),
+    ]
   })
 }
 
-/** An entry with the spelling has all the tokens of one of these. */
-export function waysToAsk({ text, grams }: Spelling, field: Field): string[][] {
-  if (field === 'titles') return [grams.map(titleToken)]
-  return text.length === 1 ? [grams.map(textToken), grams.map(titleToken)] : [grams.map(textToken)]
-}
-
-function boardTokensOf({ places }: Term): string[] {
+function boardTokensOf({ places }: Term): number[] {
   return places.flatMap(({ countryCode, cityId }) =>
     cityId ? [boardToken(cityId), guideToken(countryCode)] : [boardToken(countryCode)],
   )
-}
-
-export interface Scan {
-  terms: Term[]
-  field: Field
-  onlyGuides?: boolean
-  wanted: number
-  before: number
-  skip: ReadonlySet<number>
-}
-
-/** After this many posts that turn out not to match, a request gives what it has. */
-const MAX_MISSES = 400
-/** Or after this much `effort`. */
-const MAX_EFFORT = 6_000_000
-const MAX_READS = 6
-const KEYS_PER_POST = { titles: 1, anywhere: 2 }
-
-/**
- * Walks the index from the newest post on, until it has the hits wanted. `before` is where to go on
- * from, and is left out once the oldest post has been seen.
- */
-export async function scan(
-  search: Search,
-  { terms, field, onlyGuides, wanted, before, skip }: Scan,
-): Promise<{ hits: Hit[]; before?: number }> {
-  const match = toMatch(search, [...(onlyGuides ? [guideToken()] : []), ...tokensFor(terms, field)])
-  const hits: Hit[] = []
-  const letters = terms.map(({ stem }) => stem.text).join('').length
-  let misses = 0
-  const affordable = () =>
-    Math.max(1, Math.ceil((MAX_EFFORT - search.effort) / ((letters || 1) * TEXT_LIMITS.body.max)))
-  for (let read = 0; read < MAX_READS; read++) {
-    const limit = (wanted + 1 + skip.size + misses) * KEYS_PER_POST[field] * (read + 1)
-    const [keys = []] = await readLists(search, [match], { before, limit })
-    const groups = [...groupByPost(keys)].filter(([seq]) => !skip.has(seq))
-
-    while (groups.length > 0) {
-      const batch = groups.splice(0, Math.min(wanted - hits.length + misses, affordable()))
-      const candidates = await loadCandidates(search, batch)
-      const found = candidates.flatMap((it) => matchEveryWord(it, terms) ?? [])
-      hits.push(...found)
-      misses += batch.length - found.length
-      for (const { text } of candidates.flatMap((it) => it.passages))
-        search.effort += letters * text.length
-      const isAtEnd = groups.length === 0 && keys.length < limit
-      if (
-        !isAtEnd &&
-        (hits.length >= wanted || misses >= MAX_MISSES || search.effort >= MAX_EFFORT)
-      ) {
-        return { hits, before: batch.at(-1)?.[0] }
-      }
-    }
-    if (keys.length < limit) return { hits }
-    before = postSeqOf(keys.at(-1) ?? 0)
-  }
-  return { hits, before }
 }

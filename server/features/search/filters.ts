@@ -1,6 +1,6 @@
 import { sql, type RawBuilder, type SqlBool } from 'kysely'
 import type { Params } from '#server/platform/database/prepared'
-import { anyOf, boardToken, kindToken, topicToken, type TokenQuery } from './tokens'
+import { anyToken, boardToken, kindToken, topicToken, type Clause } from './tokens'
 
 /** What a search is narrowed by. One that is left out, false or empty narrows nothing. */
 export type Filters = Partial<{
@@ -9,12 +9,12 @@ export type Filters = Partial<{
 
 export type FilterName = keyof typeof FILTERS
 
-/** `token` is for a filter that few posts pass: the index then proposes no others. */
+/** `tokens` is for a filter that few posts pass: the index then proposes no others. */
 function filter<Value>(
   holds: (value: Params<{ value: Value }>['value']) => RawBuilder<SqlBool>,
-  token?: (value: Value) => TokenQuery,
+  tokens?: (value: Value) => number[],
 ) {
-  return { holds, token }
+  return { holds, tokens }
 }
 
 const FILTERS = {
@@ -22,11 +22,20 @@ const FILTERS = {
   board: filter<string>(
     (it) => sql`(coalesce(posts."countryCode", posts.feed) = ${it}
       or (posts.feed = 'articles' and posts."countryCode" is null and ${it} <> 'free'))`,
-    (board) => anyOf([board, 'articles'].map(boardToken)),
+    (board) => [board, 'articles'].map(boardToken),
   ),
-  cityId: filter<string>((it) => sql`posts."cityId" = ${it}`, boardToken),
-  kind: filter<string>((it) => sql`posts.feed = 'places' and posts.kind = ${it}`, kindToken),
-  topic: filter<string>((it) => sql`posts.topic = ${it}`, topicToken),
+  cityId: filter<string>(
+    (it) => sql`posts."cityId" = ${it}`,
+    (it) => [boardToken(it)],
+  ),
+  kind: filter<string>(
+    (it) => sql`posts.feed = 'places' and posts.kind = ${it}`,
+    (it) => [kindToken(it)],
+  ),
+  topic: filter<string>(
+    (it) => sql`posts.topic = ${it}`,
+    (it) => [topicToken(it)],
+  ),
   solved: filter<boolean>(() => sql`posts."acceptedCommentId" is not null`),
   unsolved: filter<boolean>(
     () =>
@@ -44,8 +53,9 @@ export function filterConditions(names: FilterName[], p: Params<Filters>): RawBu
   return sql`${sql.join([sql`1 = 1`, ...conditions], sql` and `)}`
 }
 
-export function filterTokens(filters: Filters): TokenQuery[] {
-  return activeFilters(filters).flatMap(
-    (name) => FILTERS[name].token?.(filters[name] as never) ?? [],
-  )
+export function filterClauses(filters: Filters): Clause[] {
+  return activeFilters(filters).flatMap((name) => {
+    const tokens = FILTERS[name].tokens?.(filters[name] as never)
+    return tokens ? [anyToken(tokens)] : []
+  })
 }

@@ -5,14 +5,14 @@ import { wordsOf } from '#contract/searchText'
 import { listCities } from '#server/features/places/service'
 import { MINUTE } from '#server/platform/clock'
 import type { Platform } from '#server/platform/platform'
-import { requiredGrams } from './tokens'
+import { clauseFor, type Clause } from './tokens'
 
 const RELOAD_AFTER = MINUTE
 
 export interface Spelling {
   /** Folded, without spaces. */
   text: string
-  grams: number[]
+  clause: Clause
   /** It would be found inside too many unrelated words, as LA is in "island". */
   wholeOnly: boolean
 }
@@ -29,7 +29,7 @@ export interface Meaning {
 }
 
 export function spell(words: string[], wholeOnly = false): Spelling {
-  return { text: words.join(''), grams: requiredGrams(words), wholeOnly }
+  return { text: words.join(''), clause: clauseFor(words), wholeOnly }
 }
 
 /** Knows that osaka is 오사카, that 냐짱 is 나트랑, and that 잃어버렸어요 is 분실. */

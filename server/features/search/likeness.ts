@@ -1,14 +1,14 @@
 import { findSpelling } from '#contract/searchText'
 import { isOnBoardOf, presenceOf, type Candidate, type Passage } from './candidates'
 import { isSubject, spellingsOf, type Term } from './terms'
-import { forEachGram, requiredGrams } from './tokens'
+import { clauseFor, forEachGram, tokenFor } from './tokens'
 
 /** A gram of the query, and what a text gains by having it. */
 export interface Feature {
   gram: number
   weight: number
-  /** Its rarity is looked up. The others have a fixed weight. */
-  isAsked: boolean
+  /** Set if its rarity is looked up. The others have a fixed weight. */
+  token?: number
   /** The word whose stem it is part of. */
   word?: Term
   /** It is from a word that says what the question is about. */
@@ -22,22 +22,22 @@ const FIXED = { initial: 2, filler: 0.5 }
 
 export function featuresOf(terms: Term[]): Feature[] {
   const features = new Map<number, Feature>()
-  const add = (gram: number, weight: number, isAsked: boolean, word?: Term) => {
+  const add = (gram: number, weight: number, token?: number, word?: Term) => {
     if (!features.has(gram))
-      features.set(gram, { gram, weight, isAsked, word, isSubject: !!word && isSubject(word) })
+      features.set(gram, { gram, weight, token, word, isSubject: !!word && isSubject(word) })
   }
   for (const term of terms.filter(({ isFiller }) => !isFiller)) {
     const { text } = term.stem
-    for (const gram of requiredGrams(text.match(/[a-z]+|\d+/g) ?? []))
-      add(gram, BY_RARITY.prefix, true, term)
+    for (const gram of clauseFor(text.match(/[a-z]+|\d+/g) ?? []).flat())
+      add(gram, BY_RARITY.prefix, gram, term)
     forEachGram(text, (gram, kind) => {
-      if (kind === 'pair' || (text.length === 1 && term.isKnown)) add(gram, 1, true, term)
+      if (kind === 'pair' || (text.length === 1 && term.isKnown)) add(gram, 1, gram, term)
     })
   }
   // Endings, and what spans two words, tell how a sentence is put.
   forEachGram(terms.map(({ typed }) => typed).join(' '), (gram, kind) => {
-    if (kind === 'pair' || kind === 'bridge') add(gram, BY_RARITY.besideWords, true)
-    else add(gram, kind === 'initial' ? FIXED.initial : FIXED.filler, false)
+    if (kind === 'pair' || kind === 'bridge') add(gram, BY_RARITY.besideWords, tokenFor(gram, kind))
+    else add(gram, kind === 'initial' ? FIXED.initial : FIXED.filler)
   })
   return [...features.values()]
 }
@@ -141,7 +141,13 @@ export function likenessTo(terms: Term[], features: Feature[]) {
     const [best] = passages
       .map((it) => score(inHeading, heading.length, it))
       .sort((a, b) => b.score - a.score)
-    return best && { ...best, isRelated: isRelated(candidate, best, terms) }
+    return (
+      best && {
+        score: best.score,
+        passage: best.passage,
+        isRelated: isRelated(candidate, best, terms),
+      }
+    )
   }
 }
 

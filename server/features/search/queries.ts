@@ -1,21 +1,17 @@
 import { sql } from 'kysely'
-import { prepared, type Params, type RowOf } from '#server/platform/database/prepared'
+import { selectPostRows } from '#server/features/posts/listQueries'
+import { prepared, type RowOf } from '#server/platform/database/prepared'
 import { commentIsAnnouncedTo } from '#server/visibility/comments'
 import { postIsListedFor, postIsReadableBy } from '#server/visibility/posts'
 import type { ViewerAnd } from '#server/visibility/viewerParams'
 import { filterConditions, type FilterName, type Filters } from './filters'
 import { commentKey, TEXT_COLUMNS } from './sourceQueries'
 
-export const newestPost = prepared((db, _: Params<object>) =>
-  db.selectFrom('posts').select((eb) => eb.fn.max<number | null>('seq').as('seq')),
-)
-
 /** The index only proposes. What the viewer may find is decided here, when they search. */
 export const findablePosts = prepared(
   (db, p: ViewerAnd<Filters & { seqs: number[] }>, filters: FilterName[]) =>
-    db
-      .selectFrom('posts')
-      .select([...TEXT_COLUMNS, 'posts.id', 'posts.likeCount', 'posts.acceptedCommentId'])
+    selectPostRows(db, p)
+      .select(TEXT_COLUMNS)
       .where((eb) => eb('posts.seq', '=', eb.fn.any(p.seqs)))
       .where(postIsListedFor(p))
       .where(sql<boolean>`posts.status = 'visible' and posts.feed <> 'inquiry'`)

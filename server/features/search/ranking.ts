@@ -3,17 +3,13 @@ import type { SearchSort } from '#contract/schemas/search'
 import { Seq } from '#server/platform/paging'
 import { ranked, type Hit, type Search } from './candidates'
 import { findClose } from './closeMatches'
-import { scan, type Field } from './everyWord'
+import { findBest, findNewest } from './gathering'
 import type { Lexicon } from './lexicon'
-import { propose, type Proposal } from './proposing'
 import { isSubject, MAX_KEYWORDS, type Term } from './terms'
 import { withTypoMended } from './typos'
 
 /** Past this many results, the rest of those with every word follow newest first. */
 const MAX_RANKED = 200
-/** The fewest posts that are ranked against each other for a page. */
-const POOL = 24
-const GUIDES = 3
 /** Beside the best match, a close one with less than this share of its score is padding. */
 const SHARE_OF_BEST = 0.4
 /** Among posts that have every word in their text. A word in the title gains 2. */
@@ -52,21 +48,15 @@ export async function rank(search: Search, asking: Asking): Promise<Ranking> {
   const { terms, sort, limit, from } = asking
   const hasRoom = from.shown.length < MAX_RANKED
   const isByDate = sort === 'new' || from.before !== undefined || !hasRoom
-  // A long query nearly always ends in close matches, whose lists may show that none has every word.
-  const isLong = terms.length > MAX_KEYWORDS && hasParts(terms)
-  const proposal = isLong && !isByDate ? await propose(search, terms) : undefined
-  const found = proposal?.hasEveryMatch
-    ? { hits: [], before: undefined }
-    : await (isByDate ? findNewest : findBest)(search, asking, new Set(from.shown))
+  const wanted = { terms, limit, skip: new Set(from.shown), before: from.before }
+  const found = await (isByDate ? findNewest : findBest)(search, wanted)
 
   const isLast = found.hits.length <= limit && found.before === undefined
   // The newest posts with all words of a sentence need not be those most like it.
   const isUndecided =
     !isByDate && isSentence(terms) && found.hits.filter((it) => !it.passage).length <= limit
   const more =
-    (isLast && hasRoom) || isUndecided
-      ? await addNextBest(search, asking, found.hits, proposal)
-      : undefined
+    (isLast && hasRoom) || isUndecided ? await addNextBest(search, asking, found.hits) : undefined
   const all = (more?.hits ?? found.hits).filter(({ isClose }) => isLast || !isClose)
   const hits = all.slice(0, limit)
 
@@ -88,45 +78,9 @@ function isSentence(terms: Term[]): boolean {
   return terms.length > (hasEnding ? 1 : 2)
 }
 
-function findNewest(search: Search, { terms, limit, from }: Asking, skip: Set<number>) {
-  const { before = search.end } = from
-  if (before === 0) return { hits: [], before: undefined }
-  return scan(search, {
-    terms,
-    field: 'anywhere',
-    wanted: limit + 1,
-    before,
-    skip,
-  })
-}
-
-/** Ranks the newest posts that have the terms in their title or, failing that, anywhere. */
-async function findBest(search: Search, { terms, limit }: Asking, shown: Set<number>) {
-  const wanted = Math.max(POOL, limit + 1)
-  const skip = new Set(shown)
-  const hits: Hit[] = []
-  const gather = async (field: Field, wanted: number, onlyGuides = false) => {
-    const found = await scan(search, { terms, field, onlyGuides, wanted, before: search.end, skip })
-    for (const hit of found.hits) skip.add(hit.post.seq)
-    hits.push(...found.hits)
-    return found.before
-  }
-
-  const isLong = terms.length > MAX_KEYWORDS
-  let before = isLong ? undefined : await gather('titles', wanted)
-  const isFull = hits.length >= wanted
-  if (!isFull && terms.length > 0) before = await gather('anywhere', wanted - hits.length)
-  if (before !== undefined) {
-    if (isLong) await gather('titles', wanted)
-    // Guides are older than most posts, and would never be among the newest.
-    if (!search.filters.questionsOnly) await gather(isFull ? 'titles' : 'anywhere', GUIDES, true)
-  }
-  return { hits: ranked(hits), before }
-}
-
 /** The hits, with what else the page may hold once they run out. */
-async function addNextBest(search: Search, asking: Asking, hits: Hit[], proposal?: Proposal) {
-  const { terms, lexicon, sort, from } = asking
+async function addNextBest(search: Search, asking: Asking, hits: Hit[]) {
+  const { terms, lexicon, sort, limit, from } = asking
   const skip = new Set([...from.shown, ...hits.map(({ post }) => post.seq)])
   const asClose = (hit: Hit) => ({ ...hit, isClose: true })
 
@@ -134,17 +88,17 @@ async function addNextBest(search: Search, asking: Asking, hits: Hit[], proposal
     terms.length <= MAX_KEYWORDS ? await withTypoMended(search, lexicon, terms) : undefined
   if (mended) {
     const find = sort === 'new' ? findNewest : findBest
-    const found = await find(search, { ...asking, terms: mended, from: { shown: [] } }, skip)
+    const found = await find(search, { terms: mended, limit, skip })
     const isAllShown = from.before === 0 && from.best === undefined
     if (found.hits.length > 0 || isAllShown)
       return { hits: [...hits, ...found.hits.map(asClose)], mended }
   }
   if (!hasParts(terms)) return { hits }
 
-  const close = await findClose(search, proposal ?? (await propose(search, mended ?? terms)), skip)
+  const close = await findClose(search, mended ?? terms, skip)
   const found = mended ? close.hits.map(asClose) : close.hits
   const whole = [...hits, ...found.filter(({ isClose }) => !isClose)]
-  const likenesses = whole.map((hit) => close.likenessOf(hit)?.score ?? 0)
+  const likenesses = await search.pacer.map(whole, (hit) => close.likenessOf(hit)?.score ?? 0)
   const best = Math.max(
     from.best ?? 0,
     ...likenesses,
@@ -162,8 +116,13 @@ async function addNextBest(search: Search, asking: Asking, hits: Hit[], proposal
 
 const newestFirst = (hits: Hit[]) => hits.toSorted((a, b) => b.post.seq - a.post.seq)
 
-/** Whether a post can come close: one short or known word has no parts, and a place says too little. */
+/**
+ * Whether a post can come close: one short or known word has no parts, a place says too little, and
+ * a post about another country is no answer.
+ */
 function hasParts(terms: Term[]): boolean {
   const isLong = ({ isKnown, stem }: Term) => !isKnown && stem.text.length > 3
-  return terms.some(terms.length === 1 ? isLong : isSubject)
+  const isCountry = ({ places }: Term) => places.length > 0 && places.every((it) => !it.cityId)
+  const rest = terms.filter((term) => !isCountry(term))
+  return rest.some(rest.length === 1 ? isLong : isSubject)
 }

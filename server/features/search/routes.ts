@@ -1,4 +1,5 @@
-import { listPostsBySeqs } from '#server/features/posts/reading'
+import { presentPosts } from '#server/features/posts/present'
+import { found } from '#server/platform/errors'
 import type { Routes } from '#server/platform/http/routes'
 import { listPopularTags } from './popularTags'
 import { findRelated, findSimilar, searchPosts } from './searching'
@@ -6,21 +7,19 @@ import { findRelated, findSimilar, searchPosts } from './searching'
 export const searchRoutes: Routes = (router, platform) => {
   router.answer('GET /search', async ({ viewer, query }) => {
     const { hits, ...page } = await searchPosts(platform, viewer, query)
-    const posts = await listPostsBySeqs(
+    const posts = await presentPosts(
       platform,
-      viewer,
-      hits.map(({ seq }) => seq),
+      hits.map(({ row }) => row),
     )
-    const items = hits.flatMap(({ id, match, isClose }) => {
-      const post = posts.find((it) => it.id === id)
-      return post ? [Object.assign(post, { match, isClose })] : []
-    })
+    const items = hits.map(({ match, isClose }, at) =>
+      Object.assign(found(posts[at]), { match, isClose }),
+    )
     return { items, ...page }
   })
 
   router.answer('GET /search/similar', async ({ viewer, query }) => {
-    const seqs = await findSimilar(platform, viewer, query)
-    return { items: await listPostsBySeqs(platform, viewer, seqs), nextCursor: null }
+    const rows = await findSimilar(platform, viewer, query)
+    return { items: await presentPosts(platform, rows), nextCursor: null }
   })
 
   router.answer('GET /search/tags', async ({ viewer, query }) => ({
@@ -28,7 +27,7 @@ export const searchRoutes: Routes = (router, platform) => {
   }))
 
   router.answer('GET /posts/:id/related', async ({ viewer, params }) => {
-    const seqs = await findRelated(platform, viewer, params.id)
-    return { items: await listPostsBySeqs(platform, viewer, seqs), nextCursor: null }
+    const rows = await findRelated(platform, viewer, params.id)
+    return { items: await presentPosts(platform, rows), nextCursor: null }
   })
 }

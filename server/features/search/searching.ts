@@ -9,12 +9,14 @@ import { viewerValues } from '#server/visibility/viewerParams'
 import { presenceOf, type Hit } from './candidates'
 import type { Filters } from './filters'
 import { loadLexicon, type Spelling } from './lexicon'
-import { newestPost, readablePost } from './queries'
+import { Pacer } from './pacer'
+import { readablePost, type FindablePost } from './queries'
 import { Position, rank, type Asking } from './ranking'
+import { IndexReader } from './store/reader'
 import { readQuestion, spellingsOf, type Term } from './terms'
 
 export interface Results extends Omit<SearchPage, 'items'> {
-  hits: (Pick<SearchResult, 'match' | 'isClose'> & { id: string; seq: number })[]
+  hits: (Pick<SearchResult, 'match' | 'isClose'> & { row: FindablePost })[]
 }
 
 export async function searchPosts(
@@ -35,10 +37,10 @@ export async function searchPosts(
   const spellings = spellingsToShow(terms)
   const texts = [...new Set(spellings.map(({ text }) => text))]
   return {
-    hits: hits.map((hit) => {
+    hits: await new Pacer().map(hits, (hit) => {
       const { text, folded, commentId } = passageToShow(hit, spellings)
       const match = { text: passageOf(text, texts, folded), commentId }
-      return { id: hit.post.id, seq: hit.post.seq, match, isClose: hit.isClose }
+      return { row: hit.post, match, isClose: hit.isClose }
     }),
     nextCursor: next ? encodeCursor(next) : null,
     highlights: hits.length > 0 ? [...texts, ...hashtags.flat().map((tag) => `#${tag}`)] : [],
@@ -64,12 +66,12 @@ async function findQuestions(
   title: string,
   board: string | undefined,
   except: number[],
-): Promise<number[]> {
+): Promise<FindablePost[]> {
   // In a title, a hash sign is decoration.
   const text = title.replace(/[#＃]/g, ' ')
   const page = { sort: 'best', limit: MAX_SIMILAR, from: { shown: except } } as const
   const { hits, terms } = await ask(platform, viewer, text, { board, questionsOnly: true }, page)
-  return terms.every(({ isFiller }) => isFiller) ? [] : hits.map(({ post }) => post.seq)
+  return terms.every(({ isFiller }) => isFiller) ? [] : hits.map(({ post }) => post)
 }
 
 async function ask(
@@ -83,8 +85,8 @@ async function ask(
   const lexicon = await loadLexicon(platform)
   const { terms, hashtags } = readQuestion(text, lexicon)
   if (terms.length + hashtags.length === 0) return { hits: [], terms, hashtags, next: undefined }
-  const end = ((await newestPost.one(db, {})).seq ?? 0) + 1
-  const search = { db, viewer, filters, hashtags, end, effort: 0 }
+  const index = await IndexReader.of(db)
+  const search = { db, index, viewer, filters, hashtags, pacer: new Pacer(), effort: 0 }
   return { ...(await rank(search, { ...page, terms, lexicon })), hashtags }
 }
 

@@ -77,7 +77,8 @@ export function toTerm(typed: string, lexicon: Lexicon): Term {
   const known = knownStemOf(typed, lexicon)
   const stem = spell([known ?? stemOf(typed)])
   const meaning = lexicon.meaningOf(stem.text)
-  const isOther = (it: Spelling) => it.text !== stem.text || it.grams[0] !== stem.grams[0]
+  const isOther = (it: Spelling) =>
+    it.text !== stem.text || it.clause[0]?.[0] !== stem.clause[0]?.[0]
   // What is left of two syllables may be no word at all, so it must stand alone.
   const syllable = known ? undefined : syllableOf(typed)
   return {

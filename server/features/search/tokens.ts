@@ -1,22 +1,29 @@
 import { kindOf, MAX_GAP } from '#contract/searchText'
 
-export type TokenQuery = string | { operator: 'all' | 'any'; parts: TokenQuery[] }
-
-export const allOf = (parts: TokenQuery[]): TokenQuery => ({ operator: 'all', parts })
-export const anyOf = (parts: TokenQuery[]): TokenQuery => ({ operator: 'any', parts })
+/** A text satisfies it by having all the tokens of one of its ways. */
+export type Clause = number[][]
 
 /** Each token costs a look-up, so of 환전 and 환전소 only the first is asked for. */
-export function anyOfAll(choices: string[][]): TokenQuery {
-  const kept: string[][] = []
-  for (const tokens of choices.toSorted((a, b) => a.length - b.length)) {
+export function anyWay(ways: number[][]): Clause {
+  const kept: Clause = []
+  for (const tokens of ways.toSorted((a, b) => a.length - b.length)) {
     if (!kept.some((shorter) => shorter.every((it) => tokens.includes(it)))) kept.push(tokens)
   }
-  return anyOf(kept.map(allOf))
+  return kept
 }
+
+export function tokensOf(clauses: Clause[]): number[] {
+  const tokens = new Set<number>()
+  for (const clause of clauses) for (const way of clause) for (const token of way) tokens.add(token)
+  return [...tokens]
+}
+
+export const anyToken = (tokens: number[]): Clause => tokens.map((token) => [token])
 
 /**
  * What text is cut into: two syllables of a word (`pair`) or on either side of a space (`bridge`),
- * a word's first syllable (`initial`), and the start of a Latin word or a number (`prefix`).
+ * a word's first syllable (`initial`), and the start of a Latin word or a number (`prefix`). A lone
+ * syllable makes a `pair` with the next, since 환 전 may be 환전 but 교환 전에 is not.
  */
 export type GramKind = 'pair' | 'bridge' | 'initial' | 'prefix'
 
@@ -25,11 +32,11 @@ const NEWLINE = 10
 /** Too far before any syllable to be paired with it. */
 const FAR_BEHIND = -MAX_GAP - 2
 
-// Grams are hashed (FNV-1a, to 30 bits): neither engine's syntax can then be typed, and what the
-// index keeps of erased text until its upkeep spells out no words. Matches are checked on the text.
+// A token is a hash (FNV-1a, to 29 bits), so what the index keeps of erased text until its upkeep
+// spells out no words. Matches are checked on the text.
 const SEED = 0x811c9dc5
 const mix = (hash: number, code: number) => Math.imul(hash ^ code, 0x01000193)
-const finish = (hash: number) => Math.imul(hash ^ (hash >>> 15), 0x9e3779b1) >>> 2
+const finish = (hash: number) => Math.imul(hash ^ (hash >>> 15), 0x9e3779b1) >>> 3
 
 export function gramOf(text: string): number {
   let hash = SEED
@@ -41,6 +48,7 @@ type Visit = (gram: number, kind: GramKind, at: number) => void
 
 export function forEachGram(folded: string, visit: Visit): void {
   let lastSyllable = FAR_BEHIND
+  let lastInitial = FAR_BEHIND
   for (let at = 0; at < folded.length; at++) {
     const code = folded.charCodeAt(at)
     const kind = kindOf(code)
@@ -49,8 +57,9 @@ export function forEachGram(folded: string, visit: Visit): void {
       if (gap > 0) visit(finish(mix(SEED, code)), 'initial', at)
       if (gap <= MAX_GAP) {
         const gram = finish(mix(mix(SEED, folded.charCodeAt(lastSyllable)), code))
-        visit(gram, gap === 0 ? 'pair' : 'bridge', at)
+        visit(gram, gap === 0 || lastInitial === lastSyllable ? 'pair' : 'bridge', at)
       }
+      if (gap > 0) lastInitial = at
       lastSyllable = at
     } else if (kind !== 'gap') {
       const start = at
@@ -67,31 +76,34 @@ function prefixesOf(word: string): string[] {
   return lengths.length > 0 ? lengths.map((length) => word.slice(0, length)) : [word]
 }
 
-/** A few grams that any text with these words has. */
-export function requiredGrams(words: string[]): number[] {
+/** The token under which the index has a gram. */
+export const tokenFor = (gram: number, kind: GramKind) =>
+  kind === 'bridge' ? finish(mix(gram, 0)) : gram
+
+/** A few tokens that any text with these words has. */
+export function clauseFor(words: string[]): Clause {
   const runs = words.flatMap((word) => word.match(/[a-z]+|\d+|[^a-z\d]+/g) ?? [])
-  return runs.flatMap((run) => {
-    if (/^[a-z\d]/.test(run)) return prefixesOf(run).slice(-1).map(gramOf)
-    const ends = run.length > 2 ? [run.slice(0, 2), run.slice(-2)] : [run]
-    return ends.map(gramOf)
-  })
+  const tokens: number[] = []
+  let endsInPair = false
+  for (const run of runs) {
+    const isSyllables = !/^[a-z\d]/.test(run)
+    endsInPair = isSyllables && run.length > 2
+    const parts = isSyllables ? [run.slice(0, 2)] : prefixesOf(run).slice(-1)
+    tokens.push(...parts.map(gramOf))
+  }
+  if (!endsInPair) return [tokens]
+  // 오사카역 is also written 오사카 역.
+  const last = gramOf(words.join('').slice(-2))
+  return [last, tokenFor(last, 'bridge')].map((token) => [...tokens, token])
 }
 
-/** Every ten bits as two digits. `toString` itself would take a third of the time of indexing. */
-const DIGITS = Array.from({ length: 1024 }, (_, bits) => bits.toString(32).padStart(2, '0'))
+// Titles and guides have tokens of their own too, to be asked for without reading past the rest.
+export const inTitle = (token: number) => finish(mix(token, 1))
+export const inGuide = (token: number) => finish(mix(token, 2))
 
-export const textToken = (gram: number) =>
-  `${DIGITS[gram >> 20]}${DIGITS[(gram >> 10) & 1023]}${DIGITS[gram & 1023]}`
-
-/** Only in a post's title entry, so that titles can be asked for without reading past the rest. */
-export const inTitle = (token: string) => `x${token}`
-export const titleToken = (gram: number) => inTitle(textToken(gram))
-
-// Every entry of a post has these.
-const contextToken = (name: string) => `y${textToken(gramOf(name))}`
-export const hashtagToken = (hashtag: string) => contextToken(`#${hashtag}`)
+export const hashtagToken = (hashtag: string) => gramOf(`tag ${hashtag}`)
 /** A country's code, a city's id, or `free`. */
-export const boardToken = (board: string) => contextToken(`in ${board}`)
-export const kindToken = (kind: string) => contextToken(`kind ${kind}`)
-export const topicToken = (topic: string) => contextToken(`topic ${topic}`)
-export const guideToken = (countryCode = '') => contextToken(`guide ${countryCode}`)
+export const boardToken = (board: string) => gramOf(`in ${board}`)
+export const kindToken = (kind: string) => gramOf(`kind ${kind}`)
+export const topicToken = (topic: string) => gramOf(`topic ${topic}`)
+export const guideToken = (countryCode: string) => gramOf(`guide ${countryCode}`)

@@ -1,11 +1,12 @@
 import { disassemble } from 'es-hangul'
 import { distance } from 'fastest-levenshtein'
 import { withoutSpaces } from '#contract/search'
-import { groupByPost, loadCandidates, readLists, toMatch, type Search } from './candidates'
-import { tokensFor } from './everyWord'
+import { loadCandidates, narrowingOf, type Search } from './candidates'
+import { clausesFor } from './everyWord'
 import type { Lexicon } from './lexicon'
+import { readMatches } from './matching'
 import { spellingsOf, toTerm, type Term } from './terms'
-import { allOf, anyOf, requiredGrams, titleToken, type TokenQuery } from './tokens'
+import { anyWay, inTitle, clauseFor, type Clause } from './tokens'
 
 /** Shorter words have too many neighbours, and a number that differs is another number. */
 const CORRECTABLE = /^(?:[a-z]{4,20}|[가-힣ㄱ-ㅣ]{2,10})$/
@@ -38,9 +39,12 @@ export async function withTypoMended(search: Search, lexicon: Lexicon, terms: Te
     if (mended) return mended
   }
 
-  const matches = suspects.map((term) => toMatch(search, tokensFor([term], 'anywhere')))
-  const lists = await readLists(search, matches, { before: search.end, limit: 1 })
-  const [unknown, another] = suspects.filter((_, index) => lists[index]?.length === 0)
+  const absent = []
+  for (const term of suspects) {
+    const found = await newestWith(search, clausesFor([term], 'anywhere'), 1)
+    if (found.length === 0) absent.push(term)
+  }
+  const [unknown, another] = absent
   if (!unknown || another) return undefined
   for (const word of readingsOf(unknown)) {
     const known = knownLookalikes(lexicon, word)
@@ -50,6 +54,11 @@ export async function withTypoMended(search: Search, lexicon: Lexicon, terms: Te
     if (mended) return mended
   }
   return undefined
+}
+
+async function newestWith(search: Search, clauses: Clause[], limit: number) {
+  const query = [...clauses, ...narrowingOf(search)]
+  return (await readMatches(search, query, { before: search.index.end, limit })).posts
 }
 
 const namesByLexicon = new WeakMap<Lexicon, { name: string; letters: string }[]>()
@@ -64,9 +73,8 @@ function knownLookalikes(lexicon: Lexicon, word: string): string[] {
 }
 
 async function lookalikesInTitles(search: Search, word: string): Promise<string[]> {
-  const window = { before: search.end, limit: TITLES_SAMPLED }
-  const [keys = []] = await readLists(search, [toMatch(search, [intactParts(word)])], window)
-  const candidates = await loadCandidates(search, [...groupByPost(keys)])
+  const titles = await newestWith(search, [intactParts(word)], TITLES_SAMPLED)
+  const candidates = await loadCandidates(search, titles)
   if (candidates.length === 0) return []
   const text = candidates.map(({ heading }) => heading).join('\n')
   const found = lookalikePatterns(word).flatMap((pattern) => text.match(pattern) ?? [])
@@ -94,11 +102,13 @@ function swapsOf(word: string): string[] {
 const isLatin = (word: string) => /[a-z]/.test(word)
 
 /** Titles with what a slip leaves whole: all but one syllable, or a Latin word's likely start. */
-function intactParts(word: string): TokenQuery {
+function intactParts(word: string): Clause {
   const titlesWith = (parts: string[]) =>
-    allOf(requiredGrams(parts.filter(Boolean)).map(titleToken))
+    clauseFor(parts.filter(Boolean)).map((way) => way.map(inTitle))
   if (!isLatin(word)) {
-    return anyOf(Array.from(word, (_, at) => titlesWith([word.slice(0, at), word.slice(at + 1)])))
+    return anyWay(
+      Array.from(word, (_, at) => titlesWith([word.slice(0, at), word.slice(at + 1)])).flat(),
+    )
   }
   const dropped = Array.from(word, (_, at) => word.slice(0, at) + word.slice(at + 1))
   const vowelled = [1, 2].flatMap((at) =>
@@ -107,7 +117,7 @@ function intactParts(word: string): TokenQuery {
     ),
   )
   const starts = [word, ...swapsOf(word), ...dropped, ...vowelled].map((it) => it.slice(0, 4))
-  return anyOf([...new Set([word.slice(0, 3), ...starts])].map((start) => titlesWith([start])))
+  return anyWay([...new Set([word.slice(0, 3), ...starts])].flatMap((start) => titlesWith([start])))
 }
 
 /** One pattern for each length, matching the word with one character changed, added or dropped. */

@@ -1,0 +1,60 @@
+import { fromBytes, NO_KEYS, type KeyList } from './keyLists'
+
+/** Takes a posting: the fact that the text at a key has a token. */
+export type AddPosting = (token: number, key: number) => void
+
+// A posting's fields, side by side in one array.
+const KEY = 0
+const PREVIOUS = 1
+const COUNT = 2
+const FIELDS = 3
+
+/** Postings in memory. Each points to its token's previous one, since arrays would take 4× the room. */
+export class Postings {
+  size = 0
+  private readonly lastOf = new Map<number, number>()
+  /** The first posting stands for none. */
+  private fields = new Uint32Array(1024 * FIELDS)
+
+  readonly add: AddPosting = (token, key) => {
+    const previous = this.lastOf.get(token) ?? 0
+    if (this.fields[previous + KEY] === key) return
+    const at = ++this.size * FIELDS
+    if (at === this.fields.length) {
+      const larger = new Uint32Array(2 * at)
+      larger.set(this.fields)
+      this.fields = larger
+    }
+    this.fields[at + KEY] = key
+    this.fields[at + PREVIOUS] = previous
+    this.fields[at + COUNT] = (this.fields[previous + COUNT] ?? 0) + 1
+    this.lastOf.set(token, at)
+  }
+
+  /** From tokens and keys in turn. */
+  addPairs(bytes: Buffer): void {
+    const pairs = fromBytes(bytes)
+    for (let at = 0; at < pairs.length; at += 2) this.add(pairs[at] ?? 0, pairs[at + 1] ?? 0)
+  }
+
+  tokens(): Uint32Array {
+    return new Uint32Array(this.lastOf.keys()).sort()
+  }
+
+  countOf(token: number): number {
+    return this.fields[(this.lastOf.get(token) ?? 0) + COUNT] ?? 0
+  }
+
+  keysOf(token: number): KeyList {
+    let at = this.lastOf.get(token)
+    if (!at) return NO_KEYS
+    const keys = new Uint32Array(this.countOf(token))
+    for (let index = keys.length - 1; at; at = this.fields[at + PREVIOUS])
+      keys[index--] = this.fields[at + KEY] ?? 0
+
+    let length = 0
+    for (const key of keys.sort())
+      if (length === 0 || key !== keys[length - 1]) keys[length++] = key
+    return length < keys.length ? keys.subarray(0, length) : keys
+  }
+}

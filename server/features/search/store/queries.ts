@@ -1,0 +1,129 @@
+import { sql, type Generated, type Kysely } from 'kysely'
+import type { Db } from '#server/platform/database/database'
+import { dialectOf } from '#server/platform/database/dialectOf'
+import { prepared, type Params } from '#server/platform/database/prepared'
+import { MAX_POSTS } from '../keys'
+
+/**
+ * A token's keys for a range of posts. A token's blocks cover all posts between them, and each is
+ * filed under its last one, so that the next id up from any post is the block that holds it.
+ */
+export interface Block {
+  id: number
+  firstSeq: number
+  keys: Buffer
+}
+
+/** Nothing else reads these, and no backup holds them. */
+interface IndexTables {
+  searchIndex: Block
+  searchIndex_pending: { seq: Generated<number>; postings: Buffer }
+  searchIndex_revised: { seq: Generated<number>; key: number }
+}
+
+const indexIn = (db: Db) => db as unknown as Kysely<IndexTables>
+
+export const blockId = (token: number, lastSeq = MAX_POSTS - 1) => token * MAX_POSTS + lastSeq
+export const tokenOf = ({ id }: Block) => Math.floor(id / MAX_POSTS)
+
+export const blocksByIds = prepared((db, p: Params<{ ids: number[] }>) =>
+  indexIn(db)
+    .selectFrom('searchIndex')
+    .selectAll()
+    .where((eb) => eb('id', '=', eb.fn.any(p.ids))),
+)
+
+/** The blocks that hold each place (a `blockId` of any post) and the `span` posts after it. */
+export const blocksAt = prepared((db, p: Params<{ places: number[]; span: number }>) => {
+  const places =
+    dialectOf(db) === 'sqlite'
+      ? sql`json_each(${p.places}) as place`
+      : sql`unnest(${p.places}::bigint[]) as place(value)`
+  const size = sql.lit(MAX_POSTS)
+  const query = sql<Block>`select block.* from ${places} cross join "searchIndex" as block
+    where block.id between place.value
+      and (select min(id) from "searchIndex" where id >= place.value + ${p.span})
+    and block.id / ${size} = place.value / ${size}`
+  return { compile: () => query.compile(db) }
+})
+
+export const blocksAfter = prepared((db, p: Params<{ after: number; limit: number }>) =>
+  indexIn(db)
+    .selectFrom('searchIndex')
+    .selectAll()
+    .where('id', '>', p.after)
+    .orderBy('id')
+    .limit(p.limit),
+)
+
+const BLOCKS_PER_STATEMENT = 50
+
+export async function saveBlocks(trx: Db, blocks: Block[]): Promise<void> {
+  for (let at = 0; at < blocks.length; at += BLOCKS_PER_STATEMENT) {
+    await indexIn(trx)
+      .insertInto('searchIndex')
+      .values(blocks.slice(at, at + BLOCKS_PER_STATEMENT))
+      .onConflict((conflict) =>
+        conflict.column('id').doUpdateSet((eb) => ({
+          firstSeq: eb.ref('excluded.firstSeq'),
+          keys: eb.ref('excluded.keys'),
+        })),
+      )
+      .execute()
+  }
+}
+
+export const deleteBlocks = prepared((db, p: Params<{ ids: number[] }>) =>
+  indexIn(db)
+    .deleteFrom('searchIndex')
+    .where((eb) => eb('id', '=', eb.fn.any(p.ids))),
+)
+
+export const indexState = prepared((db, _: Params<object>) =>
+  db.selectNoFrom([
+    sql<number>`(select coalesce(max(seq), 0) from posts)`.as('newestPost'),
+    sql<number>`(select coalesce(min(seq), 0) from "searchIndex_pending")`.as('firstPending'),
+    sql<number>`(select coalesce(max(seq), 0) from "searchIndex_pending")`.as('lastPending'),
+  ]),
+)
+
+export const insertPending = prepared((db, p: Params<{ postings: Buffer }>) =>
+  indexIn(db).insertInto('searchIndex_pending').values({ postings: p.postings }),
+)
+
+export const pendingAfter = prepared((db, p: Params<{ after: number; limit: number }>) =>
+  indexIn(db)
+    .selectFrom('searchIndex_pending')
+    .selectAll()
+    .where('seq', '>', p.after)
+    .orderBy('seq')
+    .limit(p.limit),
+)
+
+export const pendingBySeqs = prepared((db, p: Params<{ seqs: number[] }>) =>
+  indexIn(db)
+    .selectFrom('searchIndex_pending')
+    .selectAll()
+    .where((eb) => eb('seq', '=', eb.fn.any(p.seqs))),
+)
+
+export const pendingBytes = prepared((db, _: Params<object>) =>
+  indexIn(db)
+    .selectFrom('searchIndex_pending')
+    .select(sql<number>`coalesce(sum(length(postings)), 0)`.as('bytes')),
+)
+
+export const deleteRows = prepared(
+  (db, p: Params<{ seqs: number[] }>, table: 'searchIndex_pending' | 'searchIndex_revised') =>
+    indexIn(db)
+      .deleteFrom(table)
+      .where((eb) => eb('seq', '=', eb.fn.any(p.seqs))),
+)
+
+export const insertRevised = prepared((db, p: Params<{ key: number }>) =>
+  indexIn(db).insertInto('searchIndex_revised').values({ key: p.key }),
+)
+
+export const firstRevised = prepared((db, p: Params<{ limit: number }>) =>
+  indexIn(db).selectFrom('searchIndex_revised').selectAll().orderBy('seq').limit(p.limit),
+)
