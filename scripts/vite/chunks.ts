@@ -20,6 +20,14 @@ function isOverlay(id: string, graph: Graph) {
   )
 }
 
+/** Ionic's own two, which it would fetch on demand. The app always gives it `slide` instead. */
+function isUnusedTransition(id: string, graph: Graph) {
+  const importers = graph.getModuleInfo(id)?.dynamicImporters ?? []
+  return importers.some((each) =>
+    graph.getModuleInfo(each)?.code?.includes('iosTransitionAnimation'),
+  )
+}
+
 /** Ionic would fetch these when idle, and throw if the connection had gone by then. */
 function ionAppHelpers(graph: Graph) {
   const ionApp = [...importsOf(['index.html'], graph)].find((id) => id.endsWith('/ion-app.js'))
@@ -34,7 +42,7 @@ export function firstVisitChunks(): Rolldown.CodeSplittingOptions {
   function name(id: string, graph: Graph) {
     atStart ??= importsOf(['index.html', ...ionAppHelpers(graph)], graph)
     whenIdle ??= importsOf(['src/views/PostDetailView.vue', 'src/api/offline/upkeep.ts'], graph)
-    if (isOverlay(id, graph) || REFRESHER.test(id)) return null
+    if (isOverlay(id, graph) || REFRESHER.test(id) || isUnusedTransition(id, graph)) return null
     if (atStart.has(id)) return 'app'
     if (whenIdle.has(id)) return 'post'
     return id.includes('@capacitor/filesystem') ? 'files' : null
