@@ -24,7 +24,7 @@ for (const [way, pressTwice] of Object.entries(WAYS)) {
     await pressTwice(button(page, 'Osaka'))
     await expect(openedSearchBox(page)).toHaveCount(0)
     await expectScreenSeen(page)
-    await expect(page).toHaveURL('/boards')
+    await expect(page).toHaveURL('/boards/jp/osaka')
 
     await row(page, 'Rail pass').click()
     await pressTwice(button(page, 'Post options'))
