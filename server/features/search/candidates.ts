@@ -10,7 +10,7 @@ import type { Spelling } from './lexicon'
 import type { Pacer } from './pacer'
 import { findableAnswers, findablePosts, type FindablePost } from './queries'
 import type { IndexReader } from './store/reader'
-import type { Question, Term } from './terms'
+import { lettersOf, spellingsOf, type Question, type Term } from './terms'
 import { anyToken, hashtagToken, type Clause } from './tokens'
 
 /** One request's search: who asks, and among which posts. */
@@ -65,31 +65,51 @@ export interface Proposed {
   answerKeys: number[]
 }
 
-export async function loadCandidates(
-  { db, viewer, filters, hashtags }: Search,
-  proposed: Proposed[],
-): Promise<Candidate[]> {
+export async function loadCandidates(search: Search, proposed: Proposed[], terms: Term[]) {
   if (proposed.length === 0) return []
+  const { db, viewer, filters, hashtags } = search
   const asker = viewerValues(viewer)
   const values = { ...asker, ...filters, seqs: proposed.map(({ seq }) => seq) }
-  const candidates = new Map<number, Candidate>()
+  const bySeq = new Map<number, Candidate>()
   for (const post of await findablePosts.all(db, values, activeFilters(filters))) {
     if (!hashtags.every((tag) => hashtagsOf(post).some((it) => tag.includes(it)))) continue
     const passages = bodiesOf(post).map((body) => new Passage(body, null))
-    candidates.set(post.seq, { post, heading: headingOf(post), passages })
+    bySeq.set(post.seq, { post, heading: headingOf(post), passages })
   }
 
-  const keys = proposed
-    .filter(({ seq, answerKeys }) => answerKeys.length > 0 && candidates.has(seq))
-    .flatMap(({ answerKeys }) => answerKeys)
-  if (keys.length > 0) {
-    const seqs = keys.map(postSeqOf)
+  const answered = proposed.filter(({ seq, answerKeys }) => answerKeys.length > 0 && bySeq.has(seq))
+  if (answered.length > 0) {
+    const seqs = answered.map(({ seq }) => seq)
+    const keys = answered.flatMap(({ answerKeys }) => answerKeys)
     for (const { id, postSeq, body } of await findableAnswers.all(db, { ...asker, seqs, keys })) {
-      candidates.get(postSeq)?.passages.push(new Passage(body, id))
+      bySeq.get(postSeq)?.passages.push(new Passage(body, id))
     }
   }
-  return proposed.map(({ seq }) => candidates.get(seq)).filter((it) => it !== undefined)
+
+  const candidates = proposed.map(({ seq }) => bySeq.get(seq)).filter((it) => it !== undefined)
+  for (const candidate of candidates) {
+    if (candidate.passages.length > MAX_PASSAGES)
+      candidate.passages = await thinOut(search, candidate.passages, terms)
+  }
+  return candidates
 }
+
+/** A post is scored without a pause, so one with more is thinned out first. */
+const MAX_PASSAGES = 8
+
+/** The body, and for each term the passage with it that has most of the others. */
+async function thinOut(search: Search, passages: Passage[], terms: Term[]): Promise<Passage[]> {
+  const rated = await search.pacer.map(passages, (passage) => {
+    search.effort += lettersOf(terms) * passage.text.length
+    return { passage, had: terms.filter((term) => isIn(passage.folded, term)) }
+  })
+  rated.sort((a, b) => b.had.length - a.had.length)
+  const best = terms.map((term) => rated.find(({ had }) => had.includes(term))?.passage)
+  return passages.filter((passage) => !passage.commentId || best.includes(passage))
+}
+
+export const isIn = (folded: string, term: Term) =>
+  spellingsOf(term).some((spelling) => presenceOf(spelling, folded) > 0)
 
 /** A city reaches its country's guides too. */
 export function isOnBoardOf({ post }: Candidate, term: Term): boolean {

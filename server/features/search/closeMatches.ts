@@ -18,10 +18,11 @@ export async function findClose(search: Search, terms: Term[], skip: ReadonlySet
   const near = proposed.filter(({ score }) => score >= bar).length
   const wanted = Math.min(Math.max(near, POOL.min), POOL.max)
 
-  const candidates = await loadCandidates(search, proposed.splice(0, wanted))
+  const load = (count: number) => loadCandidates(search, proposed.splice(0, count), terms)
+  const candidates = await load(wanted)
   // A filter or a block may thin them out.
   while (candidates.length < wanted / 2 && proposed.length > 0)
-    candidates.push(...(await loadCandidates(search, proposed.splice(0, POOL.max))))
+    candidates.push(...(await load(POOL.max)))
 
   const likenessOf = likenessTo(terms, features)
   const hits = await search.pacer.map(candidates, (candidate): Hit | undefined => {

@@ -9,7 +9,7 @@ import {
 } from './candidates'
 import { clausesFor, matchEveryWord } from './everyWord'
 import { MAX_EFFORT, readMatches } from './matching'
-import { MAX_KEYWORDS, type Term } from './terms'
+import { lettersOf, MAX_KEYWORDS, type Term } from './terms'
 import { inGuide, tokensOf, type Clause } from './tokens'
 
 /** The fewest posts that are ranked against each other for a page. */
@@ -66,7 +66,8 @@ export async function findBest(search: Search, wanted: Wanted): Promise<Gathered
     { query: query.map((clause) => clause.map((way) => way.map(inGuide))), before, quota: guides },
     { query, before, quota: Infinity },
   ])
-  await search.index.open(tokensOf(sources.flatMap(({ query }) => query)))
+  // In one statement, since these two are always asked.
+  await search.index.open(tokensOf(sources.slice(0, 2).flatMap(({ query }) => query)))
   const found = await gather(search, wanted, Math.max(POOL, limit) + 1, sources)
   return { ...found, hits: ranked(found.hits) }
 }
@@ -75,7 +76,7 @@ export async function findBest(search: Search, wanted: Wanted): Promise<Gathered
 async function gather(search: Search, { terms, skip }: Wanted, count: number, sources: Source[]) {
   const hits: Hit[] = []
   const taken = new Set(skip)
-  const letters = terms.map(({ stem }) => stem.text).join('').length
+  const letters = lettersOf(terms)
   const worstCase = Math.max(1, letters) * TEXT_LIMITS.body.max
   const last = sources.at(-1)
   let misses = 0
@@ -83,10 +84,9 @@ async function gather(search: Search, { terms, skip }: Wanted, count: number, so
     const affordable = Math.max(1, Math.ceil((MAX_EFFORT - search.effort) / worstCase))
     const size = Math.min(count - hits.length + misses, affordable)
     const proposed = await takeFrom(search, sources, size, taken)
-    const candidates = await loadCandidates(search, [...proposed.values()])
-    const found = (await search.pacer.map(candidates, (it) => matchEveryWord(it, terms))).filter(
-      (hit) => hit !== undefined,
-    )
+    const candidates = await loadCandidates(search, [...proposed.values()], terms)
+    const matches = await search.pacer.map(candidates, (it) => matchEveryWord(it, terms))
+    const found = matches.filter((hit) => hit !== undefined)
     for (const { post } of found) taken.add(post.seq)
     hits.push(...found)
     misses += proposed.size - found.length

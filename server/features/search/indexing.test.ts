@@ -71,8 +71,10 @@ test('text is found before and after it has been filed, which waits until much h
   await runJobs()
   expect(await waiting()).toBeGreaterThan(0)
 
+  const syllables = Array.from({ length: 70 }, (_, at) => String.fromCharCode(0xac00 + 99 * at))
+  const body = `주유패스 ${syllables.join(' ')} `
   for (let index = 0; index < 60; index++)
-    await mina.ask({ title: `긴 질문 ${index}`, body: '주유패스 '.repeat(1000) })
+    await mina.ask({ title: `긴 질문 ${index}`, body: body.padEnd(5000, body) })
   const before = await search('주유패스')
   clock.advance(MINUTE)
   await runJobs()
@@ -121,4 +123,13 @@ test('every answer of a long thread is found, and follows its post to another co
     const { items } = await results(`답변 ${index}`, { scope: 'TH' })
     expect(items).toMatchObject([{ isClose: false, match: { commentId: comments[index].id } }])
   }
+})
+
+test('words that are split between a post and two of its many answers are found together', async () => {
+  const { mina, posts, results } = await startWithTitles(['료칸 질문', '료칸 노천탕'])
+  for (let index = 0; index < 12; index++) await mina.comment(posts[0], `노천탕 예약 ${index}`)
+  await mina.comment(posts[0], '가이세키')
+
+  const [first] = (await results('료칸 노천탕 예약 가이세키')).items
+  expect(first).toMatchObject({ title: '료칸 질문', isClose: false })
 })

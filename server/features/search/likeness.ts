@@ -1,6 +1,6 @@
 import { findSpelling } from '#contract/searchText'
-import { isOnBoardOf, presenceOf, type Candidate, type Passage } from './candidates'
-import { isSubject, spellingsOf, type Term } from './terms'
+import { isIn, isOnBoardOf, presenceOf, type Candidate, type Passage } from './candidates'
+import { isSubject, type Term } from './terms'
 import { clauseFor, forEachGram, tokenFor } from './tokens'
 
 /** A gram of the query, and what a text gains by having it. */
@@ -167,10 +167,7 @@ function isRelated(
   terms: Term[],
 ) {
   if (share < MIN_SHARE.withAWord) return false
-  const has = (term: Term) =>
-    spellingsOf(term).some(
-      (it) => presenceOf(it, candidate.heading) + presenceOf(it, passage.folded) > 0,
-    )
+  const has = (term: Term) => isIn(candidate.heading, term) || isIn(passage.folded, term)
   const subjects = terms.filter((term) => isSubject(term) && term.typed.length > 1)
   const shared = subjects.filter(has).length
   // Part of one word is chance: 후쿠시마 is not 후쿠오까.

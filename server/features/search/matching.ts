@@ -40,9 +40,9 @@ export async function readMatches(
   const share = clauses
     .slice(1)
     .reduce((all, it) => all * Math.min(1, sizeOf(index, it) / index.end), 1)
-  let reach = Math.min((REACH.margin * limit) / share, REACH.first)
+  let span = (Math.min((REACH.margin * limit) / share, REACH.first) * index.end) / count
   do {
-    const from = Math.max(0, before - Math.ceil((reach * index.end) / count))
+    const from = Math.max(0, before - Math.ceil(span))
     const lists = await index.readBetween(leads, from, before)
     const keys = [...lists.values()].map((it) => keysBetween(it, from, before)).reduce(union)
     const seqs = await satisfying(search, clauses, postsOf(keys), lists)
@@ -53,7 +53,7 @@ export async function readMatches(
       if (answerKeys) posts.push({ seq, answerKeys })
     }
     before = from
-    reach = Math.min(reach * REACH.growth, REACH.max)
+    span *= Math.min(REACH.growth, REACH.max / keys.length)
   } while (before > 0 && posts.length < limit && search.effort < MAX_EFFORT)
   return { posts, before }
 }
@@ -61,14 +61,8 @@ export async function readMatches(
 /** Those of the posts that satisfy every clause. */
 export async function narrow(search: Search, query: Clause[], seqs: number[]) {
   const clauses = await rarestFirst(search.index, query)
-  return new Set(
-    await satisfying(
-      search,
-      clauses,
-      seqs.toSorted((a, b) => b - a),
-      new Map(),
-    ),
-  )
+  const newestFirst = seqs.toSorted((a, b) => b - a)
+  return new Set(await satisfying(search, clauses, newestFirst, new Map()))
 }
 
 /** The clauses and each way's tokens, without the ways that no text has. */
@@ -113,11 +107,7 @@ function textsWith(ways: KeyList[][], seq: number): number[] {
     for (const keys of lists) {
       const had = texts
       texts = []
-      for (
-        let at = placeOf(keys, seq);
-        at < keys.length && postSeqOf(keys[at] ?? 0) === seq;
-        at++
-      ) {
+      for (let at = placeOf(keys, seq); postSeqOf(keys[at] ?? 0) === seq; at++) {
         const text = textKeyOf(keys[at] ?? 0)
         if (!had || had.includes(text)) texts.push(text)
       }

@@ -20,6 +20,9 @@ export const findablePosts = prepared(
 
 export type FindablePost = RowOf<typeof findablePosts>
 
+/** Answers share a key only in long threads, and it takes several of thousands to reach this. */
+const MAX_ANSWERS_READ = 3000
+
 // The status is a literal, or SQLite would plan anew on every run to weigh a partial index on it.
 export const findableAnswers = prepared((db, p: ViewerAnd<{ seqs: number[]; keys: number[] }>) =>
   db
@@ -29,7 +32,8 @@ export const findableAnswers = prepared((db, p: ViewerAnd<{ seqs: number[]; keys
     .where((eb) => eb('comments.postSeq', '=', eb.fn.any(p.seqs)))
     .where((eb) => eb(commentKey, '=', eb.fn.any(p.keys)))
     .where('comments.status', '=', sql.lit('visible'))
-    .where(commentIsAnnouncedTo(p)),
+    .where(commentIsAnnouncedTo(p))
+    .limit(MAX_ANSWERS_READ),
 )
 
 export const readablePost = prepared((db, p: ViewerAnd<{ id: string }>) =>

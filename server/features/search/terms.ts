@@ -93,5 +93,8 @@ export function toTerm(typed: string, lexicon: Lexicon): Term {
 
 export const spellingsOf = (term: Term): Spelling[] => [term.stem, ...term.others]
 
+export const lettersOf = (terms: Term[]) =>
+  terms.reduce((sum, { stem }) => sum + stem.text.length, 0)
+
 /** Says what a question is about, as a place or "please" does not. */
 export const isSubject = (term: Term) => !term.isFiller && term.places.length === 0

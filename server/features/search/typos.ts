@@ -74,7 +74,7 @@ function knownLookalikes(lexicon: Lexicon, word: string): string[] {
 
 async function lookalikesInTitles(search: Search, word: string): Promise<string[]> {
   const titles = await newestWith(search, [intactParts(word)], TITLES_SAMPLED)
-  const candidates = await loadCandidates(search, titles)
+  const candidates = await loadCandidates(search, titles, [])
   if (candidates.length === 0) return []
   const text = candidates.map(({ heading }) => heading).join('\n')
   const found = lookalikePatterns(word).flatMap((pattern) => text.match(pattern) ?? [])

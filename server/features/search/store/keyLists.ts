@@ -30,14 +30,17 @@ export function union(first: KeyList, second: KeyList): KeyList {
   if (first.length === 0 || second.length === 0) return first.length > 0 ? first : second
   const all = new Uint32Array(first.length + second.length)
   let length = 0
-  for (let inFirst = 0, inSecond = 0; inFirst < first.length || inSecond < second.length;) {
-    const a = inFirst < first.length ? (first[inFirst] ?? 0) : Infinity
-    const b = inSecond < second.length ? (second[inSecond] ?? 0) : Infinity
-    all[length++] = a < b ? a : b
-    if (a <= b) inFirst++
-    if (b <= a) inSecond++
+  let inFirst = 0
+  for (const key of second) {
+    for (; inFirst < first.length; inFirst++) {
+      const other = first[inFirst] ?? 0
+      if (other > key) break
+      if (other < key) all[length++] = other
+    }
+    all[length++] = key
   }
-  return all.subarray(0, length)
+  all.set(first.subarray(inFirst), length)
+  return all.subarray(0, length + first.length - inFirst)
 }
 
 /** Of lists that follow one another. */

@@ -1,7 +1,7 @@
 // A write adds its postings to the index as one row. They wait there until enough have gathered to
 // be worth filing by token, and meanwhile each process keeps a copy that it can look tokens up in.
-import { setImmediate } from 'node:timers/promises'
 import type { Db } from '#server/platform/database/database'
+import { Pacer } from '../pacer'
 import { toBytes } from './keyLists'
 import { Postings, type AddPosting } from './postings'
 import { indexState, insertPending, pendingAfter, pendingBySeqs } from './queries'
@@ -10,18 +10,25 @@ const ROWS_PER_READ = 50
 
 export async function addPending(trx: Db, describe: (add: AddPosting) => void): Promise<void> {
   const pairs: number[] = []
-  describe((token, key) => pairs.push(token, key))
+  const lastKeys = new Map<number, number>()
+  describe((token, key) => {
+    if (lastKeys.get(token) !== key) pairs.push(token, key)
+    lastKeys.set(token, key)
+  })
   if (pairs.length > 0) await insertPending.run(trx, { postings: toBytes(new Uint32Array(pairs)) })
 }
 
 /** The pending rows after a `seq`, a few at a time, with other requests served in between. */
 export async function* pendingRows(db: Db, after = 0) {
+  const pacer = new Pacer()
   for (;;) {
     const rows = await pendingAfter.all(db, { after, limit: ROWS_PER_READ })
-    yield* rows
+    for (const row of rows) {
+      yield row
+      await pacer.pause()
+    }
     if (rows.length < ROWS_PER_READ) return
     after = rows.at(-1)?.seq ?? after
-    await setImmediate()
   }
 }
 

@@ -75,14 +75,10 @@ export class IndexReader {
     const [from = 0, before] = [seqs.at(-1), (seqs[0] ?? 0) + 1]
     const blocksOf = (token: number) =>
       ((this.countOf(token) / KEYS_PER_BLOCK) * (before - from)) / this.end
-    const long = tokens.filter(
-      (it) => blocksOf(it) > seqs.length && this.headOf(it).firstSeq > from,
-    )
-    const lists = await this.readBetween(
-      tokens.filter((it) => !long.includes(it)),
-      from,
-      before,
-    )
+    // Of a list with more blocks than there are posts, only the posts' own blocks are read.
+    const isLong = (it: number) => blocksOf(it) > seqs.length && this.headOf(it).firstSeq > from
+    const [long, short] = [tokens.filter(isLong), tokens.filter((it) => !isLong(it))]
+    const lists = await this.readBetween(short, from, before)
     if (long.length === 0) return lists
     const places = long.flatMap((token) => seqs.map((seq) => blockId(token, seq)))
     return new Map([...lists, ...(await this.read(long, places, 0))])
