@@ -248,7 +248,7 @@ test('browsing many boards stays within bounds and never pushes a bookmark out',
 
   for (const country of ['Japan', 'Philippines', 'Vietnam']) {
     await page.evaluate(() => localStorage.removeItem('scope'))
-    await page.reload()
+    await page.goto('/boards')
     await page.getByRole('button', { name: country }).click()
     const chips = page.getByRole('group', { name: 'Cities' }).getByRole('button')
     await expect(chips.nth(10)).toBeAttached()

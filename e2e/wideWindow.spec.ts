@@ -1,3 +1,4 @@
+import { GUIDES } from '#server/testing/guides'
 import { askMany } from './support/boards'
 import { button, field, heading, link, linkSaying } from './support/locators'
 import { expect, expectAccessible, signIn, test } from './support/test'
@@ -101,4 +102,23 @@ test('a keyboard alone goes from the navigation to a post and back to its row', 
   await press('Escape')
   await expect(page).toHaveURL(/\/boards$/)
   await expect(rowOf(page, 2)).toBeFocused()
+})
+
+test('a linked board has its country’s guides in the column, and its chips work beside a post', async ({
+  page,
+  server,
+}) => {
+  const mina = await server.member('Mina')
+  await askMany(mina, 2, { countryCode: 'JP' })
+  const guides = page.getByRole('complementary').locator('a[href^="/articles/"]')
+  const ofJapan = Object.values(GUIDES).filter(({ countryCode }) => countryCode === 'JP')
+
+  await page.goto('/boards/jp')
+  await rowOf(page, 1).click()
+  await expectOpen(page, 1)
+  await expect(guides).toHaveCount(ofJapan.length)
+
+  await button(page, 'Osaka').click()
+  await expect(page).toHaveURL('/boards/jp/osaka')
+  await expect(link(page, 'Boards')).toHaveAttribute('aria-current', 'true')
 })

@@ -1,8 +1,10 @@
 <script setup lang="ts">
 import { IonIcon } from '@ionic/vue'
 import { computed } from 'vue'
+import { useRoute } from 'vue-router'
 import { concerns, headlineTitle } from '#contract/articles'
 import { useArticleHeadlines } from '@/api/articleHeadlines'
+import { findCountry } from '@/api/places'
 import { currentScope } from '@/api/scope'
 import { language } from '@/utils/i18n'
 import { t } from '@/utils/i18n/messages/homeGuides'
@@ -13,10 +15,18 @@ import AppPressable from '../base/AppPressable.vue'
 import SectionTitle from '../base/SectionTitle.vue'
 import EmergencyCard from '../emergency/EmergencyCard.vue'
 
+const route = useRoute()
+
+/** A linked board need not be the saved scope's. It stays in view beside a post. */
+const boardCountry = computed<string | undefined>((last) =>
+  route.name === 'post' ? last : findCountry(String(route.params.country).toUpperCase())?.code,
+)
+
 const { headlines } = useArticleHeadlines()
 const pinned = computed(() =>
   headlines.value.filter(
-    (headline) => headline.pinned && concerns(headline, currentScope.value.countryCode),
+    (headline) =>
+      headline.pinned && concerns(headline, boardCountry.value ?? currentScope.value.countryCode),
   ),
 )
 </script>
