@@ -154,3 +154,17 @@ test('a city that release 1.0 saved shows while no cities can be had, and then g
   await expect(page).toHaveURL('/boards/jp/osaka')
   await expect(rowTitles(page)).toHaveText(['Dinner in Osaka'])
 })
+
+test('the chip of a city far along the row is in view, however its board is reached', async ({
+  page,
+}) => {
+  const { nameEn, slug } = (await mina.get('/countries/JP/cities')).items.at(-1)
+  await page.goto(`/boards/jp/${slug}`)
+  await expect(button(page, nameEn)).toBeInViewport()
+
+  await button(page, nameEn).click()
+  await page.goto('/home')
+  await expect(button(page, nameEn)).toBeInViewport()
+  await openTab(page, 'Boards')
+  await expect(button(page, nameEn)).toBeInViewport()
+})

@@ -1,5 +1,6 @@
 <script setup lang="ts">
-import { computed, nextTick, onMounted, useTemplateRef, watch } from 'vue'
+import { useResizeObserver } from '@vueuse/core'
+import { computed, nextTick, useTemplateRef, watch, type ComponentPublicInstance } from 'vue'
 import { boardPath } from '#contract/addresses'
 import { FEATURED_COUNTRIES, useCities } from '@/api/places'
 import { currentScope, scopeName, setScope, type Place } from '@/api/scope'
@@ -34,17 +35,18 @@ const wholePlace = computed<Place>(() => ({ countryCode: countryCode.value, city
 const hrefOf = ({ countryCode, city }: Place) =>
   import.meta.env.SSR ? boardPath(countryCode, city?.slug) : undefined
 
-const row = useTemplateRef<{ $el: HTMLElement }>('row')
+const row = useTemplateRef<ComponentPublicInstance>('row')
 
 async function revealSelected() {
   await nextTick()
-  const element = row.value?.$el
+  const element = row.value?.$el as HTMLElement | undefined
   const chip = element?.querySelector<HTMLElement>('[aria-pressed="true"]')
   if (element && chip)
     element.scrollLeft = chip.offsetLeft - (element.clientWidth - chip.offsetWidth) / 2
 }
 
-onMounted(revealSelected)
+// When it is mounted, Ionic has not yet given the row its width.
+useResizeObserver(row, revealSelected)
 watch(places, revealSelected)
 onPageReturn(() => requestAnimationFrame(() => void revealSelected()))
 </script>
