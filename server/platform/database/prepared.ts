@@ -34,7 +34,11 @@ export function prepared<Values extends object, Row, Shape = void>(
       const value = values[parameter.name as keyof Values]
       return dialect === 'sqlite' ? toSqliteValue(value) : value
     })
-    const { rows } = await db.executeQuery<Row>({ ...query, parameters })
+    const bound = { sql: query.sql, query: query.query, queryId: query.queryId, parameters }
+    // Past the layers for plugins, which there are none of, and which cost as much as a short query.
+    const { rows } = await db
+      .getExecutor()
+      .provideConnection((connection) => connection.executeQuery<Row>(bound))
     return rows
   }
 

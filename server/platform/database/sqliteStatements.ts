@@ -1,18 +1,31 @@
-import { compileFunction } from 'node:vm'
 import type BetterSqlite from 'better-sqlite3'
 import type { SqliteDatabase, SqliteStatement } from 'kysely'
+import { rowReaders } from './sqliteRows'
 
 const MAX_CACHED_STATEMENTS = 500
 
 /** Kysely would prepare every statement anew on each run. */
 export function withStatementCache(connection: BetterSqlite.Database): SqliteDatabase {
   const statements = new Map<string, SqliteStatement>()
+  const readerOf = rowReaders(connection)
+
+  function prepareAnew(sql: string): SqliteStatement {
+    const statement = connection.prepare(sql)
+    if (!statement.reader) return statement
+    return {
+      reader: true,
+      all: readerOf(statement),
+      iterate: (parameters) => statement.raw(false).iterate(parameters),
+      run: (parameters) => statement.run(parameters),
+    }
+  }
+
   return {
     prepare(sql) {
       let statement = statements.get(sql)
       if (!statement) {
         if (statements.size >= MAX_CACHED_STATEMENTS) statements.clear()
-        statement = withQuickRows(connection.prepare(sql))
+        statement = prepareAnew(sql)
         statements.set(sql, statement)
       }
       return statement
@@ -22,23 +35,4 @@ export function withStatementCache(connection: BetterSqlite.Database): SqliteDat
       return connection.inTransaction
     },
   }
-}
-
-/** The binding takes twice as long to make a row object as JavaScript does from a row array. */
-function withQuickRows(statement: BetterSqlite.Statement): SqliteStatement {
-  if (!statement.reader) return statement
-  const toRow = rowMaker(statement.columns().map(({ name }) => name))
-  return {
-    reader: true,
-    all: (parameters) => (statement.raw(true).all(parameters) as unknown[][]).map(toRow),
-    iterate: (parameters) => statement.raw(false).iterate(parameters),
-    run: (parameters) => statement.run(parameters),
-  }
-}
-
-/** Written as source, since V8 fills a literal several times faster than keys named in a loop. */
-function rowMaker(names: string[]) {
-  const fields = names.map((name, index) => `${JSON.stringify(name)}: values[${index}]`)
-  const body = `return { ${fields.join(', ')} }`
-  return compileFunction(body, ['values']) as (values: unknown[]) => object
 }
