@@ -10,8 +10,10 @@ import { PortableSqliteDialect } from './sqliteDialect'
 import { withStatementCache } from './sqliteStatements'
 import type { Tables } from './tables'
 
+/** A longer log is copied back with fewer writes in all, but holds everyone up for longer. */
+const LOG_PAGES_PER_CHECKPOINT = 3000
 /** The log is cut back to this after a large write or a long reader has made it grow. */
-const LOG_BYTES_KEPT = 8 * 1024 * 1024
+const LOG_BYTES_KEPT = 16 * 1024 * 1024
 
 export function openSqlite(file: string, use: Use): Database {
   let current = use === 'alone' ? connectAlone(file) : connectEvenIfFull(file)
@@ -69,6 +71,7 @@ function connect(
   try {
     if (isExclusive) connection.pragma('locking_mode = EXCLUSIVE')
     connection.pragma('journal_mode = WAL')
+    connection.pragma(`wal_autocheckpoint = ${LOG_PAGES_PER_CHECKPOINT}`)
     connection.pragma(`journal_size_limit = ${LOG_BYTES_KEPT}`)
     // Not kept in the file: without it a reopened database skips most syncs.
     connection.pragma('synchronous = FULL')

@@ -12,7 +12,7 @@ export async function up(db: Schema) {
   await db.schema.alterTable('pushTokens').addColumn('keys', 'text').execute()
 }
 
-/** One for each board, order and filter. Questions, which are most posts, use the board's own. */
+/** One for each board, order and filter. Questions, which are most posts, have none by kind. */
 async function createBoardIndexes({ schema }: Schema) {
   const boards = {
     feed: { column: 'feed', holds: '' },
@@ -21,12 +21,13 @@ async function createBoardIndexes({ schema }: Schema) {
   }
   const orders = { new: ['seq'], likes: ['likeCount', 'seq'] }
   const unanswered = ` and "answerCount" = 0 and kind <> 'review' and kind <> 'tip'`
+  const noQuestion = ` and kind <> 'question'`
   const hasTopic = ' and topic is not null'
   const filters = {
     unanswered: { columns: [], condition: unanswered },
-    kind: { columns: ['kind'], condition: ` and kind <> 'question'` },
+    kind: { columns: ['kind'], condition: noQuestion },
     topic: { columns: ['topic'], condition: hasTopic },
-    kind_topic: { columns: ['kind', 'topic'], condition: hasTopic },
+    kind_topic: { columns: ['kind', 'topic'], condition: noQuestion + hasTopic },
     // With one more column to match, SQLite prefers it to the topic's own index.
     unanswered_topic: { columns: ['topic', 'answerCount'], condition: unanswered + hasTopic },
   }

@@ -36,9 +36,9 @@ async function rebuildNotifications(db: Schema) {
   await schema.dropTable('formerNotifications').execute()
 
   const index = (name: string) => schema.createIndex(`notifications_${name}`).on('notifications')
-  // With the kind in it, finding a member's old alerts of one kind reads only the index.
-  await index('user').columns(['userId', 'seq', 'kind']).execute()
-  await index('unread').columns(['userId', 'isRead']).execute()
+  // Finding a member's unread alerts, or the old ones of a kind, reads only this index. One for each
+  // would be another page to write for every alert.
+  await index('user').columns(['userId', 'seq', 'kind', 'isRead']).execute()
   await index('post').column('postSeq').execute()
   await index('comment').column('commentSeq').where('commentSeq', 'is not', null).execute()
 }
