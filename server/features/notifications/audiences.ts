@@ -7,12 +7,15 @@ import { nextInAudience, type Audience } from './audienceQueries'
 import { deliver, type Alert } from './delivery'
 
 const MEMBERS_PER_BATCH = 50
+/** Most questions have this many followers at most, who are not worth a batch of their own. */
+const FEW_MEMBERS = 5
 
 interface Event {
   alert: Alert<AudienceKind>
   except: string[]
   /** Everyone up to this id has been dealt with. */
   after: string
+  isForFew?: boolean
 }
 
 // Ahead of the pushes that it causes, which are `bulk`.
@@ -27,16 +30,17 @@ async function nextMembers(trx: Db, { alert, after }: Event, limit: number) {
 /** Alerts the kind's audience. The caller's write stores one event, however large that is. */
 export async function announce(trx: Db, alert: Event['alert'], except: string[] = []) {
   const event = { alert, except, after: '' }
-  const [anyone] = await nextMembers(trx, event, 1)
-  if (anyone) await eventJob.enqueue(trx, event)
+  const { length } = await nextMembers(trx, event, FEW_MEMBERS + 1)
+  if (length > 0) await eventJob.enqueue(trx, { ...event, isForFew: length <= FEW_MEMBERS })
 }
 
 export function audienceHandler(platform: Platform): JobHandler {
-  return eventJob.handle(platform, async (trx, event) => {
+  async function alertNextMembers(trx: Db, event: Event) {
     const members = await nextMembers(trx, event, MEMBERS_PER_BATCH)
     const candidates = members.filter((id) => !event.except.includes(id))
     await deliver(platform, trx, event.alert, candidates)
     const after = members[MEMBERS_PER_BATCH - 1]
-    return after ? { ...event, after } : null
-  })
+    return after ? { ...event, after, isForFew: false } : null
+  }
+  return eventJob.handle(platform, alertNextMembers, ({ isForFew }) => !!isForFew)
 }

@@ -62,11 +62,18 @@ export function defineBatchJob<State extends object>(name: string, priority: Job
       inBatches(platform, (trx) => advance(trx, seq, batch)).catch((err: unknown) =>
         platform.log.warn({ err, job: name }, 'left a job to the queue'),
       ),
-    handle: (database: Pick<Database, 'write'>, batch: Batch): JobHandler => ({
+    /** Work that `isSlight` is an ordinary write: it shares a commit, and nobody rests after it. */
+    handle: (
+      database: Pick<Database, 'write'>,
+      batch: Batch,
+      isSlight?: (state: State) => boolean,
+    ): JobHandler => ({
       name,
-      async run(_payload, seq) {
+      async run(payload, seq) {
+        const work = (trx: Db) => advance(trx, seq, batch)
+        if (isSlight?.(payload as State) && !(await database.write(work))) return 'removed'
         for (let count = 0; count < BATCHES_PER_TURN; count++) {
-          if (!(await writeBatch(database, (trx) => advance(trx, seq, batch)))) return
+          if (!(await writeBatch(database, work))) return 'removed'
         }
         return 'unfinished'
       },

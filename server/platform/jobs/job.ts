@@ -6,12 +6,12 @@ export interface JobHandler {
   name: string
   /** Set for a recurring job. */
   everyMs?: number
-  /** An unfinished job goes to the back of its queue. */
+  /** An unfinished job goes to the back of its queue; a removed one has deleted its own row. */
   run: (
     payload: unknown,
     seq: number,
     stopping: AbortSignal,
-  ) => Promise<void> | Promise<'unfinished' | undefined>
+  ) => Promise<void> | Promise<'unfinished' | 'removed' | undefined>
 }
 
 /** Thrown by a handler that knows how long to wait. Any other error backs off. */

@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest'
-import { startServer } from '#server/testing/server'
+import { startServer, usesPostgres } from '#server/testing/server'
 import { HOUR, MINUTE, SECOND } from '../clock'
 import { defineBatchJob } from './batches'
 import { defineJob, recurringJob, RetryLater } from './job'
@@ -100,6 +100,25 @@ test('an urgent job is done while mass work fills every place that it may', asyn
   ]).drain()
 
   expect(order).toEqual(['mail', ...Array(100).fill('chore')])
+})
+
+test('slight jobs share a commit, and one that has grown meanwhile is still finished', async () => {
+  const { platform, db } = await startServer()
+  const countDown = defineBatchJob<{ left: number }>('count down', 'normal')
+  const transactions = []
+  const handler = countDown.handle(
+    platform,
+    async (trx, { left }) => (transactions.push(trx), left > 1 ? { left: left - 1 } : null),
+    () => true,
+  )
+  for (const left of [1, 1, 3]) await platform.write((trx) => countDown.enqueue(trx, { left }))
+
+  await new JobRunner(platform, [handler]).drain()
+
+  expect(transactions).toHaveLength(5)
+  if (!usesPostgres) expect(new Set(transactions.slice(0, 3)).size).toBe(1)
+  const left = db.selectFrom('jobs').selectAll().where('name', '=', 'count down')
+  expect(await left.execute()).toEqual([])
 })
 
 test('a batch job that fails midway goes on from its last saved batch', async () => {

@@ -120,6 +120,7 @@ export class JobRunner {
     const renewal = setInterval(() => void runAgainIn(LEASE_MS).catch(() => null), LEASE_MS / 3)
     try {
       const outcome = await handler?.run(JSON.parse(job.payload), job.seq, this.stopping.signal)
+      if (outcome === 'removed') return
       if (outcome === 'unfinished') return runAgainIn(0, 0)
     } catch (err) {
       if (this.stopping.signal.aborted) return runAgainIn(0)
