@@ -7,6 +7,7 @@ import { HOUR } from './platform/clock'
 import { guardRoutes, identifyCallers } from './platform/http/access'
 import { parseBodies } from './platform/http/bodies'
 import { offerCalls } from './platform/http/calls'
+import { startInCohorts } from './platform/http/cohorts'
 import { compressAnswers } from './platform/http/compression'
 import { sendError } from './platform/http/errorHandler'
 import { limitFloods } from './platform/http/floods'
@@ -44,6 +45,7 @@ export async function buildApp(platform: Platform, options: AppOptions = {}) {
   parseBodies(app)
   if (config.logLevel === 'debug') logRequests(app)
 
+  startInCohorts(app)
   await secure(app, config)
   await compressAnswers(app)
   await describeApi(app, manifest.version)
