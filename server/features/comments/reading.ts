@@ -156,6 +156,7 @@ async function loadQuoted(
   viewer: Viewer,
   rows: CommentRow[],
 ): Promise<Map<string, CommentRow>> {
+  if (!rows.some(({ replyToId }) => replyToId)) return new Map()
   const known = new Map(rows.map((row) => [row.id, row]))
   const ids = rows.flatMap(({ replyToId }) => (replyToId && !known.has(replyToId) ? replyToId : []))
   if (ids.length === 0) return known

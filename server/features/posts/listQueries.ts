@@ -8,11 +8,12 @@ import type { Window } from '#server/platform/paging'
 import { postExistsFor, postIsListedFor, postIsWithheldFrom } from '#server/visibility/posts'
 import type { ViewerAnd, ViewerParams } from '#server/visibility/viewerParams'
 
-/** A guest has no marks, and is spared the look-up. */
+/** A viewer with no marks at all, as a guest is, is spared the look-up for each row. */
 function hasMarked(table: 'likes' | 'bookmarks', { viewerId }: ViewerParams) {
-  return sql<Flag | null>`case when ${viewerId} <> '' then (
-    select 1 from ${sql.table(table)} where "userId" = ${viewerId} and "postSeq" = posts.seq
-  ) end`
+  const marks = sql`select 1 from ${sql.table(table)} where "userId" = ${viewerId}`
+  const mayBeMarked = table === 'likes' ? sql`posts."likeCount" > 0` : sql`true`
+  return sql<Flag | null>`case when exists (${marks}) and ${mayBeMarked}
+    then (${marks} and "postSeq" = posts.seq) end`
 }
 
 export function fromPosts(db: Db) {
