@@ -2,20 +2,15 @@
 // be worth filing by token, and meanwhile each process keeps a copy that it can look tokens up in.
 import type { Db } from '#server/platform/database/database'
 import { Pacer } from '../pacer'
-import { toBytes } from './keyLists'
 import { Postings, type AddPosting } from './postings'
 import { indexState, insertPending, pendingAfter, pendingBySeqs } from './queries'
 
 const ROWS_PER_READ = 50
 
 export async function addPending(trx: Db, describe: (add: AddPosting) => void): Promise<void> {
-  const pairs: number[] = []
-  const lastKeys = new Map<number, number>()
-  describe((token, key) => {
-    if (lastKeys.get(token) !== key) pairs.push(token, key)
-    lastKeys.set(token, key)
-  })
-  if (pairs.length > 0) await insertPending.run(trx, { postings: toBytes(new Uint32Array(pairs)) })
+  const postings = new Postings()
+  describe(postings.add)
+  if (postings.size > 0) await insertPending.run(trx, { postings: postings.toPairs() })
 }
 
 /** The pending rows after a `seq`, a few at a time, with other requests served in between. */

@@ -1,4 +1,4 @@
-import { fromBytes, NO_KEYS, type KeyList } from './keyLists'
+import { fromBytes, NO_KEYS, toBytes, type KeyList } from './keyLists'
 
 /** Takes a posting: the fact that the text at a key has a token. */
 export type AddPosting = (token: number, key: number) => void
@@ -14,7 +14,7 @@ export class Postings {
   size = 0
   private readonly lastOf = new Map<number, number>()
   /** The first posting stands for none. */
-  private fields = new Uint32Array(1024 * FIELDS)
+  private fields = new Uint32Array(64 * FIELDS)
 
   readonly add: AddPosting = (token, key) => {
     const previous = this.lastOf.get(token) ?? 0
@@ -31,7 +31,13 @@ export class Postings {
     this.lastOf.set(token, at)
   }
 
-  /** From tokens and keys in turn. */
+  /** Tokens and keys in turn. By token, since in the text's own order they would give it away. */
+  toPairs(): Buffer {
+    const pairs: number[] = []
+    for (const token of this.tokens()) for (const key of this.keysOf(token)) pairs.push(token, key)
+    return toBytes(new Uint32Array(pairs))
+  }
+
   addPairs(bytes: Buffer): void {
     const pairs = fromBytes(bytes)
     for (let at = 0; at < pairs.length; at += 2) this.add(pairs[at] ?? 0, pairs[at + 1] ?? 0)

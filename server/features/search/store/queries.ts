@@ -35,15 +35,20 @@ export const blocksByIds = prepared((db, p: Params<{ ids: number[] }>) =>
 
 /** The blocks that hold each place (a `blockId` of any post) and the `span` posts after it. */
 export const blocksAt = prepared((db, p: Params<{ places: number[]; span: number }>) => {
-  const places =
-    dialectOf(db) === 'sqlite'
-      ? sql`json_each(${p.places}) as place`
-      : sql`unnest(${p.places}::bigint[]) as place(value)`
+  const idFrom = (id: string) => sql`(select min(id) from "searchIndex" where id >= ${sql.raw(id)})`
   const size = sql.lit(MAX_POSTS)
-  const query = sql<Block>`select block.* from ${places} cross join "searchIndex" as block
-    where block.id between place.value
-      and (select min(id) from "searchIndex" where id >= place.value + ${p.span})
-    and block.id / ${size} = place.value / ${size}`
+  // PostgreSQL takes a range for a fixed share of the table, and plans badly. So it goes block by block.
+  const query =
+    dialectOf(db) === 'sqlite'
+      ? sql<Block>`select block.* from json_each(${p.places}) as place cross join "searchIndex" as block
+          where block.id between place.value and (
+            select min(id) from "searchIndex" where id >= place.value + ${p.span}
+          ) and block.id / ${size} = place.value / ${size}`
+      : sql<Block>`with recursive walk (found, place) as (
+            select ${idFrom('place')}, place from unnest(${p.places}::bigint[]) as place
+            union all select ${idFrom('found + 1')}, place from walk where found < place + ${p.span}
+          ) select * from "searchIndex"
+          where id = any(array(select found from walk where found / ${size} = place / ${size}))`
   return { compile: () => query.compile(db) }
 })
 
