@@ -43,10 +43,12 @@ export function readDevice() {
   const screen = [...document.querySelectorAll('ion-router-outlet > .ion-page > ion-content')].find(
     (content) => content.checkVisibility({ visibilityProperty: true }),
   )
+  const narrowingChip = 'ion-header .chip-row:last-child > [aria-pressed=true]:not(:first-child)'
   const session = JSON.parse(localStorage.getItem('session'))
   return {
     path: location.pathname,
     text: screen?.textContent ?? '',
+    isNarrowed: Boolean(screen?.parentElement.querySelector(narrowingChip)),
     token: session?.token,
     viewerId: session?.token ? session.user.id : undefined,
     scope: JSON.parse(localStorage.getItem('scope')),

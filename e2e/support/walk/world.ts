@@ -57,9 +57,9 @@ export class World {
   }
 
   /** The marks that this viewer must find on the screen at `path`. */
-  async expectedAt(path: string, { token, scope }): Promise<string[]> {
+  async expectedAt(path: string, { token, scope, isNarrowed }): Promise<string[]> {
     const [screen, callFor] = LISTS.find(([screen]) => screen.test(path)) ?? []
-    if (!screen) return []
+    if (!screen || isNarrowed) return []
     const place = { country: scope?.countryCode ?? undefined, city: scope?.city?.id }
     const viewer = createClient(this.server.url, token ?? undefined)
     const { body } = await viewer.attempt('GET', path.replace(screen, callFor(place)))
