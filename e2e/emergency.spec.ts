@@ -140,6 +140,31 @@ withMinistry(
   },
 )
 
+test('Olive adds a mission for Saipan, where travellers can then dial it, and removes it', async ({
+  page,
+  server,
+}) => {
+  await page.addInitScript(() => localStorage.setItem('scope', '{"countryCode":"MP"}'))
+  await signIn(page, await server.operator(), '/operator')
+  await link(page, 'Emergency contacts').click()
+  await button(page, 'Add a mission').click()
+  await field(page, 'Name in Korean').fill('주하갓냐 출장소')
+  await button(page, 'Save').click()
+  await expect(page.getByText('This is not a valid phone number.')).toBeVisible()
+  await field(page, 'Main phone').fill('671-647-6488')
+  await button(page, 'Save').click()
+  await expect(dialog(page)).toHaveCount(0)
+
+  await page.goto('/help?country=MP')
+  await expect(linkSaying(page, '+1 671 647 6488')).toHaveAttribute('href', 'tel:+16716476488')
+
+  await page.goBack()
+  await page.getByRole('button', { name: /^주하갓냐 출장소/ }).click()
+  await button(page, 'Remove this mission').click()
+  await page.getByRole('alertdialog').getByRole('button').last().click()
+  await expect.poll(async () => (await server.guest.get('/emergency/MP')).missions).toEqual([])
+})
+
 test('the installed app has the numbers and the articles on a first start with no signal', async ({
   context,
   server,

@@ -56,6 +56,9 @@ test('Mina ends a sign-in, changes her password and downloads her data', async (
   expect(postsIn(readFileSync(await (await downloading).path()))).toMatchObject([{ id }])
   await button(page, 'Download my data').click()
   await expect(page.getByText('You can download your data once a day.')).toBeVisible()
+  const repeating = page.waitForEvent('download')
+  await button(page, 'It never arrived').click()
+  expect(postsIn(readFileSync(await (await repeating).path()))).toMatchObject([{ id }])
 
   await page.goBack()
   await link(page, 'Privacy policy').click()

@@ -44,7 +44,7 @@ export async function confirmEmail(token: string): Promise<void> {
 }
 
 /** The browser fetches it, since the archive can be far larger than the app's memory. */
-export async function downloadOwnData(): Promise<void> {
-  const { url } = await call('POST /me/exportLink')
+export async function downloadOwnData({ again = false } = {}): Promise<void> {
+  const { url } = await call('POST /me/exportLink', { query: { again } })
   await downloadFile(serverUrl(url))
 }

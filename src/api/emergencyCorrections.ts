@@ -1,4 +1,9 @@
-import type { CountryHelp, MissionCorrection, NumbersCorrection } from '#contract/schemas/emergency'
+import type {
+  CountryHelp,
+  MissionCorrection,
+  NewMission,
+  NumbersCorrection,
+} from '#contract/schemas/emergency'
 import { call } from './client'
 import { countryHelpQuery } from './emergency'
 
@@ -14,6 +19,9 @@ export const correctNumbers = (countryCode: string, body: NumbersCorrection) =>
 
 export const restoreNumbers = (countryCode: string) =>
   show(call('DELETE /emergency/:countryCode/numbers/correction', { params: { countryCode } }))
+
+export const addMission = (countryCode: string, body: NewMission) =>
+  show(call('POST /emergency/:countryCode/missions', { params: { countryCode }, body }))
 
 export const correctMission = (countryCode: string, id: string, body: MissionCorrection) =>
   show(call('PATCH /emergency/:countryCode/missions/:id', { params: { countryCode, id }, body }))

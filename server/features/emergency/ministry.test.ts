@@ -123,6 +123,7 @@ test('alerts go after two weeks without a refresh, and at once without the key',
 
   server.platform.config.ministry = undefined
   expect(await shown()).toEqual([0, 0])
+  expect((await openPage(server, '/emergency/JP')).text).not.toContain('후쿠시마')
 })
 
 test('a garbled row costs nothing that was known, nor makes it look fresh', async () => {

@@ -3,7 +3,7 @@ import { z } from 'zod'
 import { findCountry } from '#content/places/countries'
 import { PAGE_PATHS } from '#contract/addresses'
 import { listHeadlines } from '#server/features/articles/service'
-import { countryHelp, getCountryHelp } from '#server/features/emergency/reading'
+import { countryHelp, currentHelp } from '#server/features/emergency/reading'
 import { found, Refusal } from '#server/platform/errors'
 import { PUBLIC } from '#server/platform/http/access'
 import type { Routes } from '#server/platform/http/routes'
@@ -59,7 +59,7 @@ export const pageRoutes: Routes = (router, platform) => {
         return fallback
       }
     const [help, headlines] = await Promise.all([
-      getCountryHelp(platform.db, code).catch(orElse(countryHelp(code))),
+      currentHelp(platform, code).catch(orElse(countryHelp(code))),
       listHeadlines(platform.db).catch(orElse([])),
     ])
     return emergencyPage(readerOf(platform, request), help, headlines)

@@ -12,7 +12,14 @@ import { useDraftedForm } from '../base/useDraftedForm'
 
 type Values = Record<Field, string>
 
-const { name, current, rules, correct, restore } = defineProps<{
+const {
+  name,
+  current,
+  rules,
+  correct,
+  restore,
+  undoKind = 'restore',
+} = defineProps<{
   /** Names the draft, which outlasts closing the form. */
   name: string
   current: Values
@@ -20,6 +27,8 @@ const { name, current, rules, correct, restore } = defineProps<{
   correct: (changed: Partial<Values>) => Promise<void>
   /** Given while there is a correction to undo. */
   restore: (() => Promise<void>) | undefined
+  /** Undoing a mission that was added removes it. */
+  undoKind?: 'restore' | 'remove'
 }>()
 const emit = defineEmits<{ done: [] }>()
 
@@ -45,8 +54,8 @@ async function close() {
 }
 
 async function undo() {
-  if (!restore || !(await confirmAction({ title: t('restoreQuestion') }))) return
-  if (await perform(restore, t('restored'))) await close()
+  if (!restore || !(await confirmAction({ title: t(`${undoKind}Question`) }))) return
+  if (await perform(restore, t(`${undoKind}d`))) await close()
 }
 </script>
 
@@ -55,7 +64,7 @@ async function undo() {
     <ResumedDraftNotice v-if="isResumed" editing @discard="startOver" />
     <p class="detail">{{ t('blankHint') }}</p>
     <AppForm :form :action="common('save')"><slot :form /></AppForm>
-    <AppButton v-if="restore" variant="text" @click="undo">{{ t('restore') }}</AppButton>
+    <AppButton v-if="restore" variant="text" @click="undo">{{ t(undoKind) }}</AppButton>
   </div>
 </template>
 

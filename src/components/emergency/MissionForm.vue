@@ -1,38 +1,48 @@
 <script setup lang="ts">
 import { TEXT_LIMITS } from '#contract/limits'
-import { ADDRESS_LENGTH } from '#contract/missions'
+import { addedIdPrefix, ADDRESS_LENGTH } from '#contract/missions'
 import type { Mission } from '#contract/schemas/emergency'
 import { checkText, cleanLine } from '#contract/text'
-import { correctMission, restoreMission } from '@/api/emergencyCorrections'
+import { addMission, correctMission, restoreMission } from '@/api/emergencyCorrections'
 import { words } from '@/utils/i18n/messages/emergency'
 import { t } from '@/utils/i18n/messages/emergencyEditing'
 import TextField from '../base/TextField.vue'
 import PlaceField from '../place/PlaceField.vue'
 import CorrectionForm from './CorrectionForm.vue'
 
-const { mission } = defineProps<{ mission: Mission; countryCode: string }>()
+/** Without a mission, it adds one. */
+const { mission = undefined, countryCode } = defineProps<{
+  mission?: Mission
+  countryCode: string
+}>()
 
 const current = {
-  emergencyPhone: mission.emergencyPhoneText ?? '',
-  phone: mission.phoneText ?? '',
-  address: mission.address ?? '',
-  nameKo: mission.nameKo,
-  locatedIn: mission.locatedIn,
+  emergencyPhone: mission?.emergencyPhoneText ?? '',
+  phone: mission?.phoneText ?? '',
+  address: mission?.address ?? '',
+  nameKo: mission?.nameKo ?? '',
+  locatedIn: mission?.locatedIn ?? countryCode,
 }
 const rules = {
   address: (typed: string) => checkText(cleanLine(typed), ADDRESS_LENGTH),
   nameKo: (typed: string) => checkText(cleanLine(typed), TEXT_LIMITS.placeName),
 }
+
+const save = (changed: Partial<typeof current>) =>
+  mission
+    ? correctMission(countryCode, mission.id, changed)
+    : addMission(countryCode, { ...current, ...changed })
 </script>
 
 <template>
   <CorrectionForm
     v-slot="{ form }"
-    :name="`emergency/${mission.id}`"
+    :name="`emergency/${mission?.id ?? addedIdPrefix(countryCode)}`"
     :current
     :rules
-    :correct="(changed) => correctMission(countryCode, mission.id, changed)"
-    :restore="mission.isCorrected ? () => restoreMission(countryCode, mission.id) : undefined"
+    :correct="save"
+    :restore="mission?.isCorrected ? () => restoreMission(countryCode, mission.id) : undefined"
+    :undo-kind="mission?.id.startsWith(addedIdPrefix(countryCode)) ? 'remove' : 'restore'"
   >
     <TextField
       v-for="field in ['emergencyPhone', 'phone'] as const"

@@ -4,12 +4,14 @@ import { useDocumentVisibility, whenever } from '@vueuse/core'
 import { downloadOutline, keyOutline, mailOutline } from 'ionicons/icons'
 import { downloadOwnData } from '@/api/account'
 import { useConfig } from '@/api/config'
+import { errorMessage, hasCode } from '@/api/errors'
 import { refreshProfile } from '@/api/me'
 import { currentUser } from '@/api/session'
 import AddressNotice from '@/components/account/AddressNotice.vue'
 import GuestCard from '@/components/account/GuestCard.vue'
 import SignInList from '@/components/account/SignInList.vue'
 import AppPage from '@/components/base/AppPage.vue'
+import { showError, showToast } from '@/components/base/feedback'
 import ListRow from '@/components/base/ListRow.vue'
 import ListSection from '@/components/base/ListSection.vue'
 import { perform } from '@/components/base/perform'
@@ -23,6 +25,18 @@ const visibility = useDocumentVisibility()
 onIonViewWillEnter(refreshProfile)
 // The mailed link may have been opened in another browser.
 whenever(() => visibility.value === 'visible', refreshProfile)
+
+const downloadAgain = () => perform(() => downloadOwnData({ again: true }), t('downloading'))
+
+async function download() {
+  try {
+    await downloadOwnData()
+    await showToast(t('downloading'))
+  } catch (error) {
+    if (!hasCode(error, 'exported_today')) return showError(error)
+    await showToast(errorMessage(error), { label: t('notArrived'), run: downloadAgain })
+  }
+}
 </script>
 
 <template>
@@ -59,11 +73,7 @@ whenever(() => visibility.value === 'visible', refreshProfile)
       <SignInList />
 
       <ListSection :title="t('ownData')" :note="t('downloadNote')">
-        <ListRow
-          :icon="downloadOutline"
-          :label="t('download')"
-          @click="perform(downloadOwnData, t('downloading'))"
-        />
+        <ListRow :icon="downloadOutline" :label="t('download')" @click="download" />
       </ListSection>
     </div>
     <GuestCard v-else />

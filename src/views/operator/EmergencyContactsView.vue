@@ -1,6 +1,7 @@
 <script setup lang="ts">
 import { useQuery } from '@tanstack/vue-query'
-import { ref } from 'vue'
+import { add } from 'ionicons/icons'
+import { computed, ref } from 'vue'
 import { SERVICE_NAMES } from '#content/emergency/serviceNames'
 import { dialList } from '#contract/emergency'
 import type { CountryHelp, Mission } from '#contract/schemas/emergency'
@@ -27,11 +28,16 @@ const countryCode = ref(currentScope.value.countryCode ?? MOST_VISITED)
 const help = useQuery(() => countryHelpQuery.options(countryCode.value))
 
 const isEditing = ref(false)
-/** None stands for the local numbers. */
-const edited = ref<Mission>()
+const edited = ref<Mission | 'numbers' | 'new'>('numbers')
+const editedMission = computed(() => (typeof edited.value === 'object' ? edited.value : undefined))
+const formTitle = computed(() =>
+  edited.value === 'new'
+    ? t('add')
+    : (editedMission.value?.nameKo ?? countryName(countryCode.value)),
+)
 
-function edit(mission?: Mission) {
-  edited.value = mission
+function edit(subject: typeof edited.value) {
+  edited.value = subject
   isEditing.value = true
 }
 
@@ -55,10 +61,10 @@ const correctedOn = (day: string | null) =>
             :label="summary(data)"
             :hint="correctedOn(data.numbersCorrectedOn)"
             :value="common('edit')"
-            @click="edit()"
+            @click="edit('numbers')"
           />
         </ListSection>
-        <ListSection v-if="data.missions.length" :title="words.missions">
+        <ListSection :title="words.missions">
           <ListRow
             v-for="mission in data.missions"
             :key="mission.id"
@@ -67,13 +73,14 @@ const correctedOn = (day: string | null) =>
             :value="common('edit')"
             @click="edit(mission)"
           />
+          <ListRow :icon="add" :label="t('add')" @click="edit('new')" />
         </ListSection>
         <p class="detail">{{ t('note') }}</p>
-        <AppModal v-model:open="isEditing" :title="edited?.nameKo ?? countryName(countryCode)">
+        <AppModal v-model:open="isEditing" :title="formTitle">
           <MissionForm
-            v-if="edited"
-            :key="edited.id"
-            :mission="edited"
+            v-if="edited !== 'numbers'"
+            :key="editedMission?.id ?? countryCode"
+            :mission="editedMission"
             :country-code
             @done="isEditing = false"
           />

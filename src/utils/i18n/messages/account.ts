@@ -38,6 +38,7 @@ export const t = defineMessages({
     downloadNote:
       '내 글, 댓글, 설정, 사진과 동영상을 ZIP 파일로 하루에 한 번 받을 수 있어요. 파일이 클 수 있으니 Wi-Fi를 권해요.',
     downloading: '브라우저에서 내려받기를 시작했어요.',
+    notArrived: '못 받았어요',
   },
   en: {
     title: 'Account and security',
@@ -76,5 +77,6 @@ export const t = defineMessages({
     downloadNote:
       'Your posts, comments, settings, photos and videos as a ZIP file, once a day. It can be large, so Wi-Fi is best.',
     downloading: 'Your browser is downloading it.',
+    notArrived: 'It never arrived',
   },
 })

@@ -15,6 +15,10 @@ export const t = defineMessages({
     restore: '수정 내용 되돌리기',
     restoreQuestion: '고치기 전의 자료로 되돌릴까요?',
     restored: '수정 내용을 되돌렸어요',
+    add: '공관 추가',
+    remove: '이 공관 삭제',
+    removeQuestion: '추가한 공관을 삭제할까요?',
+    removed: '공관을 삭제했어요',
   },
   en: {
     title: 'Emergency contacts',
@@ -30,5 +34,9 @@ export const t = defineMessages({
     restore: 'Undo corrections',
     restoreQuestion: 'Go back to the details before any correction?',
     restored: 'Corrections undone',
+    add: 'Add a mission',
+    remove: 'Remove this mission',
+    removeQuestion: 'Remove the mission that was added?',
+    removed: 'Mission removed',
   },
 })
