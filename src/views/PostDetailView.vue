@@ -1,7 +1,7 @@
 <script setup lang="ts">
 import { onIonViewWillEnter, useIonRouter } from '@ionic/vue'
 import { whenever } from '@vueuse/core'
-import { computed, useTemplateRef } from 'vue'
+import { computed, ref, useTemplateRef } from 'vue'
 import type { Post } from '#contract/schemas/posts'
 import { hasCode } from '@/api/errors'
 import { usePost } from '@/api/postDetail'
@@ -32,6 +32,10 @@ const comments = useTemplateRef('comments')
 const commentBox = useTemplateRef('commentBox')
 const router = useIonRouter()
 
+// Opened from a row, the screen starts to slide in with its text, and draws the rest on the way.
+const isTextOnly = ref(!!post.value && !detail.value)
+if (isTextOnly.value) requestAnimationFrame(() => setTimeout(() => (isTextOnly.value = false)))
+
 const lastSeenPost = computed<Post | undefined>((before) => post.value ?? before)
 const isInquiry = computed(() => post.value?.boardType === 'inquiry')
 
@@ -53,7 +57,7 @@ useLinkedComment(id, {
 
 <template>
   <AppPage :title="post ? undefined : t('screen')" back-to="boards" plain>
-    <template v-if="post" #actions>
+    <template v-if="post && !isTextOnly" #actions>
       <ShareButton
         v-if="post.status === 'visible' && !isInquiry"
         :id
@@ -71,7 +75,7 @@ useLinkedComment(id, {
         </AppNotice>
         <OfflineNote v-else-if="hasCode(query.error.value, 'offline')" class="offline" />
         <PostContent :post />
-        <div class="under-post stack">
+        <div v-if="!isTextOnly" class="under-post stack">
           <PostActions
             :post
             :comment-count="detail?.readableCommentCount ?? post.commentCount"
@@ -83,7 +87,7 @@ useLinkedComment(id, {
           <PostDisclaimer v-if="!isInquiry" />
         </div>
       </template>
-      <QueryState :query>
+      <QueryState v-if="!isTextOnly" :query>
         <CommentSection
           v-if="detail && !detail.isArticle"
           ref="comments"
@@ -94,7 +98,7 @@ useLinkedComment(id, {
       <RelatedQuestions v-if="detail && !detail.isArticle && !isInquiry" :post-id="id" />
     </template>
 
-    <template v-if="lastSeenPost" #footer>
+    <template v-if="lastSeenPost && !isTextOnly" #footer>
       <CommentBox
         ref="commentBox"
         :post="lastSeenPost"
