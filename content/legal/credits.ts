@@ -26,7 +26,7 @@ Mission contacts: Ministry of Foreign Affairs, Republic of Korea ([data.go.kr](h
 
 ## Open source`
 
-const libraries = `- Ionic, Ionicons, Capacitor, Vue, Vue Router, Vue I18n, VueUse, TanStack Query, axios, Day.js, marked, Swiper, es-hangul, Algolia, Workbox, linkify-it, libphonenumber-js, unhomoglyph: MIT
+const libraries = `- Ionic, Ionicons, Capacitor, Vue, Vue Router, VueUse, TanStack Query, axios, Day.js, marked, Swiper, es-hangul, Algolia, Workbox, linkify-it, libphonenumber-js, unhomoglyph: MIT
 - [flag-icons](https://github.com/lipis/flag-icons): MIT
 - [DOMPurify](https://github.com/cure53/DOMPurify): Apache-2.0
 - [Mediabunny](https://github.com/Vanilagy/mediabunny): MPL-2.0

@@ -8,7 +8,7 @@ test('every table in the database is listed', async () => {
   const { db } = await startCommunity()
   const names = (await db.introspection.getTables()).map(({ name }) => name)
 
-  // SQLite keeps a full-text index in tables of its own.
+  // The search index's side tables hold what it does, and are swept with it.
   const tables = names.filter((name) => !name.startsWith('searchIndex_'))
   expect(tables.sort()).toEqual(Object.keys(MEMBER_DATA).sort())
 })
