@@ -19,10 +19,12 @@
     <script type="module" src="/src/main.ts"></script>
   </head>
   <body>
+    <!--content-->
+    <noscript><a href="/emergency">긴급 도움 · Emergency help</a></noscript>
+    <!--/content-->
     <div id="app">
       <!-- Shown while the app downloads, which also has the browser load the fonts meanwhile. -->
       <p class="launch"><b>여행 커뮤니티</b> Travel Community</p>
-      <noscript><a href="/emergency">긴급 도움 · Emergency help</a></noscript>
     </div>
   </body>
 </html>

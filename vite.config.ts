@@ -4,7 +4,6 @@ import { defineConfig } from 'vite'
 import { bundledGuides } from './scripts/vite/bundledGuides.ts'
 import { firstVisitChunks } from './scripts/vite/chunks.ts'
 import { compileEarly } from './scripts/vite/compileEarly.ts'
-import { headStart } from './scripts/vite/headStart.ts'
 import { inlineIcons } from './scripts/vite/inlineIcons.ts'
 import { installableApp } from './scripts/vite/installableApp.ts'
 import { oldEngines } from './scripts/vite/oldEngines.ts'
@@ -20,7 +19,6 @@ export default defineConfig({
     inlineIcons(),
     pictures(),
     bundledGuides(),
-    headStart(),
     oldEngines(),
     compileEarly(),
     installableApp(),

@@ -7,6 +7,7 @@ const project = (name: string, include: string) => ({
     name,
     include: [include],
     env: { TEST_DIALECT: name },
+    server: { deps: { external: [/dist.renderer/] } },
     testTimeout: 120_000,
     hookTimeout: 120_000,
     setupFiles: ['server/testing/seedProperties.ts'],

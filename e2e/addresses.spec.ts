@@ -1,5 +1,5 @@
 import { goBack, openTab, row, rows, screen } from './support/boards'
-import { heading, linkSaying } from './support/locators'
+import { heading, link, linkSaying } from './support/locators'
 import { expect, test } from './support/test'
 
 async function askAboutOsaka(server, fields = {}) {
@@ -43,14 +43,13 @@ test.describe('with JavaScript off', () => {
     const { mina, post } = await askAboutOsaka(server, { body: '긴 글\n'.repeat(80) })
     await mina.comment(post, 'Stay in Namba.')
 
-    await page.goto('/')
-    for (const name of ['Travel questions', 'Japan', 'Osaka', post.title]) {
-      await page.getByRole('link', { name, exact: true }).click()
-    }
+    await page.goto('/', { waitUntil: 'load' })
+    for (const name of ['Boards', 'Japan', 'Osaka']) await link(page, name).click()
+    await row(page, post.title).click()
     await expect(heading(page, post.title)).toBeInViewport()
     await page.keyboard.press('End')
     await expect(linkSaying(page, 'See the Osaka board')).toBeInViewport()
-    expect(await page.locator('main').innerText()).toContain('Stay in Namba.')
+    expect(await screen(page).innerText()).toContain('Stay in Namba.')
   })
 })
 

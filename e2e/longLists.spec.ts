@@ -1,6 +1,7 @@
 import {
   askMany,
   goBack,
+  openTab,
   pullToRefresh,
   row,
   rows,
@@ -100,7 +101,8 @@ test('a failed page keeps the rows above it and can be tried again', async ({ pa
 test('a server error is not called offline, and a lost connection is', async ({ page, server }) => {
   await (await server.member('Mina')).ask({ title: 'Rail pass' })
   await page.route('**/api/posts?*', (route) => route.fulfill({ status: 500, body: '' }))
-  await page.goto('/boards')
+  await page.goto('/my')
+  await openTab(page, 'Boards')
   await expect(page.getByText('Something went wrong on our side.')).toBeVisible()
   await expectAccessible(page)
 

@@ -113,7 +113,7 @@ test('on a slow connection the saved list shows first, and the fresh one replace
 }) => {
   const mina = await server.member('Mina')
   await mina.ask({ title: 'Yesterday' })
-  await page.goto('/boards')
+  await signIn(page, mina, '/boards')
   await expectStored(page, 'Yesterday')
   await mina.ask({ title: 'Today' })
 

@@ -9,13 +9,15 @@ const TOWER = `x${'\u0301\u0316'.repeat(28)}`.repeat(12)
 
 test.use({ locale: 'ko-KR' })
 
-/** Runs in the page: how far to the right of the name the first digit after it is drawn. */
+/** Runs in the page: how far to the right of the name its time is drawn. */
 function dateAfterName(line, name) {
   const texts = document.createTreeWalker(line, NodeFilter.SHOW_TEXT)
   const lefts = []
   while (texts.nextNode()) {
     const node = texts.currentNode
-    for (const at of [node.data.indexOf(name), node.data.search(/\d/)].filter((at) => at >= 0)) {
+    for (const at of [node.data.indexOf(name), node.data.search(/방금|\d/)].filter(
+      (at) => at >= 0,
+    )) {
       const range = new Range()
       range.setStart(node, at)
       range.setEnd(node, at + 1)

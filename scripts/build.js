@@ -1,4 +1,4 @@
-// Builds the app and the server into dist. Name one of them to build it alone.
+// Builds the app, with its renderer, and the server into dist. Name one of them to build it alone.
 import { chmod, readdir, readFile, rm, writeFile } from 'node:fs/promises'
 import { join } from 'node:path'
 import { promisify } from 'node:util'
@@ -26,7 +26,8 @@ async function buildServer() {
 }
 
 async function buildApp() {
-  await vite.build({ logLevel: 'warn' })
+  await vite.build({ logLevel: 'warn', build: { ssrManifest: true } })
+  await vite.build({ logLevel: 'warn', configFile: 'scripts/vite/renderer.ts' })
   const names = await readdir('dist/app', { recursive: true })
   await Promise.all(
     names

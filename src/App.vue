@@ -33,20 +33,6 @@ function showFirstScreen({ el }: VNode) {
 </template>
 
 <style lang="scss">
-.launch {
-  display: grid;
-  height: 100vh;
-  background: var(--color-ground);
-  color: var(--color-muted);
-  place-content: center;
-  text-align: center;
-
-  b {
-    color: var(--color-accent);
-    font-size: 1.5rem;
-  }
-}
-
 ion-app > ion-router-outlet {
   overflow: clip;
 }

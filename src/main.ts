@@ -14,13 +14,16 @@ import { followWindowWidth } from '@/components/wide/wideScreen'
 import { createAppRouter } from '@/router'
 import { manageScreenCode } from '@/router/screenCode'
 import { startDeviceIntegration } from '@/router/startDeviceIntegration'
+import { adoptServedScreen } from '@/router/takeOver'
 import { slide } from '@/router/transition'
+import { followWantedScreens } from '@/router/wantedScreens'
 import { isNative } from '@/utils/device/platform'
 import { restoreClock } from '@/utils/format/clock'
 import { restoreLanguage } from '@/utils/i18n/chosenLanguage'
 import App from './App.vue'
 
 async function start() {
+  const takeOver = adoptServedScreen()
   await Promise.all([restoreSession(), restoreScope(), restoreHelpPlace(), restoreLanguage()])
   if (isNative) await (await import('@/api/reinstall')).forgetEarlierInstall()
   await restoreClock()
@@ -37,7 +40,8 @@ async function start() {
     .use(router)
 
   await Promise.all([router.isReady(), followWindowWidth()])
-  app.mount('#app')
+  await takeOver(() => app.mount('#app'))
+  followWantedScreens()
   manageScreenCode(router)
   followProfile()
   finishSignOutsOnContact()

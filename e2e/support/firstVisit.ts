@@ -20,3 +20,12 @@ export async function visitHomeFully(page) {
     })
     .toBe(0)
 }
+
+/** Runs in the page, and names the elements that have moved since it loaded. */
+export function layoutShifts() {
+  const observer = new PerformanceObserver(() => undefined)
+  observer.observe({ type: 'layout-shift', buffered: true })
+  return observer
+    .takeRecords()
+    .flatMap(({ sources }) => sources.map(({ node }) => node?.outerHTML?.slice(0, 120)))
+}

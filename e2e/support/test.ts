@@ -7,6 +7,22 @@ import { PASSWORD, spawnServer } from '#server/testing/process'
 
 export { expect }
 
+export const appTookOver = (page) => page.locator('#served').waitFor({ state: 'detached' })
+
+/** Has every page's `goto` and `reload` end once the app is in charge, unless told when to end. */
+function waitForAppOnLoad(pages) {
+  if (pages.waitsForApp) return
+  pages.waitsForApp = true
+  for (const name of ['goto', 'reload']) {
+    const load = pages[name]
+    pages[name] = async function (...args) {
+      const response = await load.apply(this, args)
+      if (!args.at(-1)?.waitUntil) await appTookOver(this)
+      return response
+    }
+  }
+}
+
 /** Each test has the production build to itself, on an empty data folder. */
 export const test = base.extend({
   /** Extra settings for the server. Override it as a fixture to start a stand-in first. */
@@ -31,6 +47,7 @@ export const test = base.extend({
   baseURL: ({ server }, use) => use(server.url),
 
   page: async ({ page }, use) => {
+    waitForAppOnLoad(Object.getPrototypeOf(page))
     const errors = []
     page.on('pageerror', (error) => errors.push(error.stack ?? error.message))
     await use(page)

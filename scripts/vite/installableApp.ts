@@ -1,9 +1,7 @@
 import { VitePWA } from 'vite-plugin-pwa'
 import countries from '../../content/places/countries.json' with { type: 'json' }
-import { serverPathPattern } from '../../contract/addresses.ts'
 import { NOTICE_FILE } from './oldEngines.ts'
 import { flagFile, ICON_SIZES, iconFile } from './pictures.ts'
-import { PUSH_WORKER_FILE, pushWorker } from './pushWorker.ts'
 
 /** The photo and video codecs and the camera dialog serve only uploads, which need a connection. */
 const FOR_UPLOADS = ['**/*.worker-*', '**/heic-to*', '**/pwa-*']
@@ -17,7 +15,10 @@ export function installableApp() {
   const popularFlags = countries
     .filter((country) => country.featuredRank)
     .map(({ code }) => flagFile(code))
-  const app = VitePWA({
+  return VitePWA({
+    strategies: 'injectManifest',
+    srcDir: 'src',
+    filename: 'sw.ts',
     injectRegister: false,
     includeManifestIcons: false,
     manifest: {
@@ -37,19 +38,12 @@ export function installableApp() {
         })),
       ),
     },
-    workbox: {
+    injectManifest: {
+      rollupFormat: 'iife',
+      buildPlugins: { vite: [{ name: 'quiet', config: () => ({ logLevel: 'warn' }) }] },
       globPatterns: ['index.html', NOTICE_FILE, 'icon.svg', 'assets/*.{js,css}', ...popularFlags],
       globIgnores: FOR_UPLOADS,
       manifestTransforms: [(entries) => ({ manifest: entries.filter(isWorthPrecaching) })],
-      navigateFallbackDenylist: [serverPathPattern()],
-      runtimeCaching: [
-        { urlPattern: /\/flags\//, handler: 'CacheFirst', options: { cacheName: 'flags' } },
-      ],
-      inlineWorkboxRuntime: true,
-      skipWaiting: true,
-      clientsClaim: true,
-      importScripts: [PUSH_WORKER_FILE],
     },
   })
-  return [pushWorker(), ...app]
 }

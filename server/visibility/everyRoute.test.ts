@@ -73,6 +73,8 @@ const ROUTES = {
   ...Object.fromEntries(['/', ...Object.values(SCREEN_PATHS)].map((path) => [path, {}])),
   [SCREEN_PATHS.post]: { post: { visible: ALL }, comment: { visible: ALL } },
   [SCREEN_PATHS.article]: { post: { visible: ALL }, comment: { visible: ALL } },
+  '/': { post: { visible: ALL } },
+  [SCREEN_PATHS.home]: { post: { visible: ALL } },
   [SCREEN_PATHS.boards]: { post: { visible: ALL } },
   [SCREEN_PATHS.countryBoard]: { urls: () => ['/boards/jp'], post: { visible: ALL } },
   [SCREEN_PATHS.cityBoard]: { urls: () => ['/boards/jp/osaka'] },

@@ -19,12 +19,6 @@ export const BUNDLED: ArticleHeadline[] = shipped.map((headline) => ({
 export const isAsBundled = ({ id, digest }: ArticleHeadline) =>
   BUNDLED.some((bundled) => bundled.id === id && bundled.digest === digest)
 
-async function fetchHeadlines(): Promise<ArticleHeadline[]> {
-  const { items } = await call('GET /articles/headlines')
-  renewCopies(items)
-  return items
-}
-
 /** Brings the device's copies in step, and adds those of the country being browsed. */
 export function renewCopies(headlines: ArticleHeadline[]): void {
   if ([...headlines, ...(headlinesQuery.cached() ?? [])].every(isAsBundled)) return
@@ -38,7 +32,8 @@ export function renewCopies(headlines: ArticleHeadline[]): void {
 
 export const headlinesQuery = defineQuery({
   key: 'articles/headlines',
-  fetch: fetchHeadlines,
+  fetch: async () => (await call('GET /articles/headlines')).items,
+  received: renewCopies,
   holds: 'nothing',
   shared: true,
   everywhere: true,

@@ -95,7 +95,7 @@ export function useDraft<Draft extends object>(name: string, options: DraftOptio
     () => keysBeingSent.size,
     (count, before) => count < before && load(),
   )
-  void load()
+  if (!import.meta.env.SSR) void load()
 
   const hasOthers = computed(() => waitingKeys.value.length > 0)
   return { draft, isLoaded, isResumed, hasOthers, whileSending, startOver, finish }

@@ -1,6 +1,5 @@
 import { computed, reactive, shallowRef, toRefs, toValue, type MaybeRefOrGetter } from 'vue'
 import type { PostKind, PostTopic } from '#contract/postKinds'
-import type { Page } from '#contract/schemas/common'
 import type { Post, PostSort } from '#contract/schemas/posts'
 import { definePagedQuery } from './cache/defineQuery'
 import { call } from './client'
@@ -18,18 +17,9 @@ export interface Board {
   topic?: PostTopic
 }
 
-/** Home's first request may have been started by `startFirstRequest`. */
-function takeFirstBoardPage() {
-  const page = window.firstBoardPage as Promise<Page<Post> | undefined> | undefined
-  // Settled for good, so that a script that runs late cannot answer for some other board.
-  window.firstBoardPage = Promise.resolve()
-  return page
-}
-
 export const boardQuery = definePagedQuery({
   key: 'posts/board',
-  fetchPage: async (board: Board, cursor) =>
-    (await takeFirstBoardPage()) ?? call('GET /posts', { query: { ...board, cursor } }),
+  fetchPage: (board: Board, cursor) => call('GET /posts', { query: { ...board, cursor } }),
   holds: 'postPages',
   offline: { firstPages: 2 },
 })

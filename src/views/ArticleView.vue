@@ -9,13 +9,11 @@ import {
 import { computed } from 'vue'
 import { useRouter } from 'vue-router'
 import { EMERGENCY_TEXTS } from '#content/emergency/texts'
-import { guideDateLine } from '#content/guideDates'
-import { postHashtags, postText } from '#contract/articles'
+import { postText } from '#contract/articles'
 import { useArticle } from '@/api/articleDetail'
 import { isOperator } from '@/api/session'
-import ArticleText from '@/components/article/ArticleText.vue'
 import FlagGuide from '@/components/article/FlagGuide.vue'
-import GuideSources from '@/components/article/GuideSources.vue'
+import GuideText from '@/components/article/GuideText.vue'
 import AppButton from '@/components/base/AppButton.vue'
 import AppPage from '@/components/base/AppPage.vue'
 import EmptyState from '@/components/base/EmptyState.vue'
@@ -25,10 +23,7 @@ import QueryState from '@/components/base/QueryState.vue'
 import { useGoBack } from '@/components/base/useGoBack'
 import { useModerationActions } from '@/components/moderation/useModerationActions'
 import PostActions from '@/components/post/PostActions.vue'
-import PostDisclaimer from '@/components/post/PostDisclaimer.vue'
-import PostHashtags from '@/components/post/PostHashtags.vue'
 import ShareButton from '@/components/share/ShareButton.vue'
-import { formatDate } from '@/utils/format/time'
 import { language } from '@/utils/i18n'
 import { common } from '@/utils/i18n/messages/common'
 import { t } from '@/utils/i18n/messages/guides'
@@ -73,18 +68,7 @@ const menu = computed(() => {
     </EmptyState>
     <QueryState v-else v-slot="{ data }" :query="shown">
       <div class="stack">
-        <ArticleText
-          v-bind="postText(data, language)"
-          :country-code="data.countryCode"
-          :byline="guideDateLine(data.article ?? {}, language, formatDate)"
-        />
-        <PostHashtags :hashtags="postHashtags(data, language)" />
-        <GuideSources
-          v-if="data.article?.sources?.length"
-          :sources="data.article.sources"
-          :compiled-on="data.article.compiledOn"
-        />
-        <PostDisclaimer notice="guide" />
+        <GuideText :guide="data" />
         <FlagGuide :id />
         <AppButton
           variant="outline"

@@ -1,7 +1,7 @@
 import { PAGE_PATHS } from '#contract/addresses'
 import { isolate } from '#contract/direction'
 import { cleanLine, truncateChars } from '#contract/text'
-import { html, Html } from './html'
+import { html, jsonBlock, type Html } from './html'
 import type { Reader } from './reader'
 
 const SUMMARY_CHARS = 120
@@ -55,8 +55,5 @@ function frontPageTags({ config }: Reader): Html {
     />${proofs}`
 }
 
-/** Entities mean nothing inside a script element, so `<` takes JSON's own escape. */
-function dataBlock(data: object): Html {
-  const json = JSON.stringify({ '@context': 'https://schema.org', ...data })
-  return new Html(`<script type="application/ld+json">${json.replaceAll('<', '\\u003c')}</script>`)
-}
+const dataBlock = (data: object) =>
+  jsonBlock('application/ld+json', JSON.stringify({ '@context': 'https://schema.org', ...data }))

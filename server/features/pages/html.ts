@@ -16,3 +16,8 @@ function write(part: Part): string {
   if (typeof part === 'object') return part.map(write).join('')
   return String(part).replace(/[&<>"']/g, (char) => `&#${char.charCodeAt(0)};`)
 }
+
+/** Entities mean nothing inside a script element, so `<` takes JSON's own escape. */
+export function jsonBlock(type: string, json: string): Html {
+  return new Html(`<script type="${type}">${json.replaceAll('<', '\\u003c')}</script>`)
+}

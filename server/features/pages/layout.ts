@@ -1,21 +1,17 @@
-import { createHash } from 'node:crypto'
 import { EMERGENCY_TEXTS } from '#content/emergency/texts'
 import { LEGAL_PAGES } from '#content/legal/pages'
-import { NOTICES } from '#content/notices'
 import { PAGE_PATHS } from '#contract/addresses'
 import { APP_SCHEME } from '#contract/nativeApp'
-import { phoneLink } from '#contract/phoneLink'
+import type { Link } from '#contract/servedScreens'
 import { headTags, type Head } from './head'
 import { html, Html } from './html'
 import type { Reader } from './reader'
 import { STYLE } from './style'
 
-const STYLE_TAG = new Html(`<style>${STYLE}</style>`)
-
 /** No script can run on these pages, even if some text were ever to escape its escaping. */
 export const CONTENT_SECURITY_POLICY = [
   "default-src 'none'",
-  `style-src 'sha256-${createHash('sha256').update(STYLE).digest('base64')}'`,
+  "style-src 'unsafe-inline'",
   "img-src 'self' data:",
   "media-src 'self'",
   "base-uri 'none'",
@@ -34,26 +30,30 @@ export function renderPage(reader: Reader, head: Head, content: Html): string {
   return renderDocument(reader, head, framed(reader, content))
 }
 
+/** The legal pages, and this page in the other language. */
+export function footerLinks({ language, t, pageLink }: Reader): Link[] {
+  const legal = Object.entries(LEGAL_PAGES).map(([name, page]) => ({
+    path: pageLink(`/${name}`),
+    label: page[language].title,
+  }))
+  return [...legal, { path: `?lang=${language === 'ko' ? 'en' : 'ko'}`, label: t.otherLanguage }]
+}
+
 /** Content between the links that lead to the other pages. */
 export function framed(reader: Reader, content: Html): Html {
   const { language, t, pageLink } = reader
-  const otherLanguage = language === 'ko' ? 'en' : 'ko'
-  const legalLinks = Object.entries(LEGAL_PAGES).map(
-    ([name, page]) => html`<a href="${pageLink(`/${name}`)}">${page[language].title}</a>`,
-  )
   return html`<header>
       <a href="/">${t.appName}</a>
       <a href="${pageLink(PAGE_PATHS.emergency)}">${EMERGENCY_TEXTS[language].title}</a>
     </header>
     <main>${content}</main>
     <footer>
-      ${legalLinks}
-      <a href="?lang=${otherLanguage}" lang="${otherLanguage}">${t.otherLanguage}</a>
+      ${footerLinks(reader).map(({ path, label }) => html`<a href="${path}">${label}</a>`)}
     </footer>`
 }
 
 /** A page without the links that lead to the others. */
-export function renderDocument(reader: Reader, head: Head, body: Html): string {
+export function renderDocument(reader: Reader, head: Head, body: Html, style = STYLE): string {
   // The empty icon saves the browser its request for a favicon.
   return html`<!doctype html>
     <html lang="${reader.language}">
@@ -61,7 +61,7 @@ export function renderDocument(reader: Reader, head: Head, body: Html): string {
         <meta charset="utf-8" />
         <meta name="viewport" content="width=device-width,initial-scale=1" />
         <link rel="icon" href="data:," />
-        ${headTags(reader, head)} ${STYLE_TAG}
+        ${headTags(reader, head)} ${new Html(`<style>${style}</style>`)}
       </head>
       <body>
         ${body}
@@ -77,15 +77,6 @@ export function appLinks({ t }: Reader, appPath: string): Html {
   </div>`
 }
 
-/** `notice` says what kind of content the page holds, and what to check before relying on it. */
-export function notices({ language, config }: Reader, notice: string): Html {
-  const { emergency } = NOTICES[language]
-  return html`<div class="card warning">
-    <p>${notice}</p>
-    <p>${emergency} <a href="${phoneLink(config.consularNumber)}">${config.consularNumber}</a></p>
-  </div>`
-}
-
 /** Stands in for something that a guest cannot see. */
 export function messagePage(reader: Reader, title: string, hint: string): Page {
   const content = html`<div class="card">
@@ -94,8 +85,4 @@ export function messagePage(reader: Reader, title: string, hint: string): Page {
     <a class="button" href="/">${reader.t.home}</a>
   </div>`
   return { head: { title }, content }
-}
-
-export function missingPage(reader: Reader): Page {
-  return { ...messagePage(reader, reader.t.missing, reader.t.missingHint), status: 404 }
 }

@@ -1,44 +1,41 @@
-import type { FastifyReply } from 'fastify'
 import { z } from 'zod'
 import { findCountry } from '#content/places/countries'
 import { PAGE_PATHS } from '#contract/addresses'
 import { listHeadlines } from '#server/features/articles/service'
 import { countryHelp, currentHelp } from '#server/features/emergency/reading'
-import { found, Refusal } from '#server/platform/errors'
+import { found } from '#server/platform/errors'
 import { PUBLIC } from '#server/platform/http/access'
 import type { Routes } from '#server/platform/http/routes'
 import { emergencyIndexPage, emergencyPage } from './emergencyPage'
-import { CONTENT_SECURITY_POLICY, missingPage, renderPage, type Page } from './layout'
+import { CONTENT_SECURITY_POLICY, renderPage } from './layout'
 import { LEGAL_PAGE_NAMES, legalPage } from './legalPage'
-import { loadBenefit, loadPost } from './loading'
+import { missingPage } from './missingPage'
+import { sharedBenefit, sharedPost } from './sharedPages'
 import { STYLE_INSIDE_APP } from './style'
 import { HTML, PAGE_ROUTE, readerOf, visitOf } from './visits'
 
 const BY_COUNTRY = { config: PUBLIC, schema: { params: z.object({ countryCode: z.string() }) } }
 
 export const pageRoutes: Routes = (router, platform) => {
-  const send = (reply: FastifyReply, { head, content, status = 200 }: Page) =>
-    reply
-      .code(status)
-      .type(HTML)
-      .send(renderPage(readerOf(platform, reply.request), head, content))
-
   router.addHook('onRequest', (_, reply, done) => {
     reply.type(HTML).header('content-security-policy', CONTENT_SECURITY_POLICY)
     done()
   })
 
   router.setErrorHandler((error, request, reply) => {
-    if (!(error instanceof Refusal && error.code === 'not_found')) throw error
-    return send(reply, missingPage(readerOf(platform, request)))
+    const reader = readerOf(platform, request)
+    const missing = missingPage(reader, error)
+    if (!missing) throw error
+    return reply
+      .code(404)
+      .type(HTML)
+      .send(renderPage(reader, missing.head, missing.content))
   })
 
-  router.get(PAGE_PATHS.sharedPost, PAGE_ROUTE, async (request, reply) =>
-    send(reply, await loadPost(visitOf(platform, request))),
-  )
+  router.get(PAGE_PATHS.sharedPost, PAGE_ROUTE, (request) => sharedPost(visitOf(platform, request)))
 
-  router.get(PAGE_PATHS.sharedBenefit, PAGE_ROUTE, async (request, reply) =>
-    send(reply, await loadBenefit(visitOf(platform, request))),
+  router.get(PAGE_PATHS.sharedBenefit, PAGE_ROUTE, (request) =>
+    sharedBenefit(visitOf(platform, request)),
   )
 
   router.get(PAGE_PATHS.style, PAGE_ROUTE, (_, reply) =>

@@ -1,22 +1,20 @@
 import { randomUUID } from 'node:crypto'
-import { copyFileSync } from 'node:fs'
-import { join } from 'node:path'
+import { resolve } from 'node:path'
 import { expect, onTestFinished, test, vi } from 'vitest'
 import { pathTo, SCREEN_PATHS } from '#contract/addresses'
 import { buildApp } from '#server/app'
+import { seedSamples } from '#server/features/samples/service'
 import { deal, GUIDES } from '#server/testing/guides'
 import { allReport, FIVE_REPORTERS } from '#server/testing/moderation'
-import { startServer, temporaryFolder } from '#server/testing/server'
+import { startServer } from '#server/testing/server'
 
 const SITE = 'https://travel.example'
-const APP_SCRIPT = '<script type="module"'
+const APP_SCRIPT = '/assets/app-'
 
 /** The server with the app's page, and a way to read an address as a crawler does. */
 async function startSite(settings = {}) {
   const server = await startServer({ PUBLIC_URL: SITE, ...settings })
-  const webRoot = temporaryFolder()
-  copyFileSync('index.html', join(webRoot, 'index.html'))
-  const app = await buildApp(server.platform, { webRoot })
+  const app = await buildApp(server.platform, { webRoot: resolve('dist/app') })
   onTestFinished(() => app.close())
 
   async function crawl(url: string, headers = {}) {
@@ -106,10 +104,12 @@ test('what a guest cannot open answers 404, even to its author, and still starts
 
 test('without the database the app still starts, and crawlers are told to come back', async () => {
   const { crawl, db } = await startSite()
-  vi.spyOn(db, 'executeQuery').mockRejectedValue(new Error('The database is away'))
+  vi.spyOn(db.getExecutor(), 'provideConnection').mockRejectedValue(new Error('It is away'))
 
-  expect(await crawl('/boards')).toMatchObject({ status: 503, startsApp: true })
-  for (const path of ['/', '/help']) expect((await crawl(path)).status).toBe(200)
+  for (const path of ['/', '/boards']) {
+    expect(await crawl(path)).toMatchObject({ status: 503, startsApp: true })
+  }
+  expect((await crawl('/help')).status).toBe(200)
 })
 
 test('a question carries its answers as data, and leads to its board and related questions', async () => {
@@ -149,6 +149,55 @@ test('a question carries its answers as data, and leads to its board and related
   })
   const reviews = (await crawl('/boards/jp/osaka?kind=review')).text
   expect([review, post].map(({ id }) => reviews.includes(id))).toEqual([true, false])
+})
+
+test('a first page is whole in the HTML, and readers at the same moment each get their own', async () => {
+  const { crawl, members } = await startSite()
+  const [mina, joon] = await members('Mina', 'Joon')
+  const posts = []
+  for (let n = 1; n <= 12; n++) posts.push(await mina.ask({ title: `질문 ${n}번` }))
+  for (let n = 1; n <= 6; n++) await joon.comment(posts[0], `답변 ${n}번`)
+  const words = async (path, language) =>
+    (await crawl(path, { 'accept-language': language })).text.replace(/<script.*?<\/script>/gs, '')
+
+  const [home, board, post, english] = await Promise.all([
+    words('/', 'ko'),
+    words('/boards/jp?utm_source=secret', 'ko'),
+    words(`/posts/${posts[0].id}`, 'ko'),
+    words('/', 'en'),
+  ])
+  for (const page of [home, board, english]) expect(page.match(/질문 \d+번/g)).toHaveLength(12)
+  expect(post.match(/답변 \d번/g)).toHaveLength(6)
+  const asking = [home, english].map((page) => /질문하기|\bAsk\b/.exec(page)[0])
+  expect(asking).toEqual(['질문하기', 'Ask'])
+  expect(await words('/community', 'ko')).not.toContain('secret')
+})
+
+test('the server can draw every kind of sample post, at both of its addresses', async () => {
+  const { crawl, platform, guest } = await startSite()
+  await seedSamples(platform, 60)
+  const { items } = await guest.get('/posts?limit=100')
+
+  expect(items.some(({ media }) => media.length)).toBe(true)
+  for (const { id } of items) {
+    for (const path of [`/posts/${id}`, `/p/${id}`])
+      expect((await crawl(path)).status, path).toBe(200)
+  }
+})
+
+test('a post leaves Home, its board and its neighbour’s page as soon as it is deleted', async () => {
+  const { crawl, member } = await startSite()
+  const mina = await member('Mina')
+  const [neighbour, post] = [await mina.ask(), await mina.ask({ title: '보라펭귄' })]
+  const pages = ['/', '/boards/jp', `/posts/${neighbour.id}`]
+  const showing = async () =>
+    (await Promise.all(pages.map((path) => crawl(path)))).map(({ text }) =>
+      text.includes(post.title),
+    )
+
+  expect(await showing()).toEqual([true, true, true])
+  await mina.delete(`/posts/${post.id}`)
+  expect(await showing()).toEqual([false, false, false])
 })
 
 test('a board keeps its address when its city is renamed, and a namesake gets another', async () => {

@@ -4,39 +4,46 @@ import { LEGAL_PAGES, legalText } from '#content/legal/pages'
 import { NOTICES } from '#content/notices'
 import { findCountry } from '#content/places/countries'
 import { PAGE_PATHS, pathTo, SCREEN_PATHS, type ScreenName } from '#contract/addresses'
-import { PAGE_SIZE } from '#contract/limits'
 import { markdownSummary } from '#contract/markdown'
-import { listHeadlines } from '#server/features/articles/service'
-import { listRunningBenefits } from '#server/features/benefits/service'
 import { getProfile } from '#server/features/profiles/service'
 import { privacyFacts } from '#server/platform/config/privacy'
 import { found } from '#server/platform/errors'
 import type { Head } from './head'
 import { html } from './html'
 import { messagePage, type Page } from './layout'
-import { benefitsPage, frontPage, guidesPage } from './listPages'
-import { GUEST, idOf, loadBenefit, loadBoard, loadFreeBoard, loadPost, type Visit } from './loading'
+import { GUEST, idOf, type Visit } from './loading'
 import { countryName, type Reader } from './reader'
 import { SCREEN_TEXTS } from './screenTexts'
+import {
+  servedBenefit,
+  servedBenefits,
+  servedBoard,
+  servedFreeBoard,
+  servedGuides,
+  servedHome,
+  servedPost,
+  type Served,
+} from './servedScreens'
 
-type Loader = (visit: Visit) => Page | Promise<Page>
+type Loader = (visit: Visit) => Page | Promise<Page | Served>
 
 /** The screens that have something to show a guest. Every other one is private. */
 const LOADERS: Partial<Record<ScreenName, Loader>> = {
-  home: ({ reader }) => frontPage(reader),
-  boards: loadBoard,
-  countryBoard: loadBoard,
-  cityBoard: loadBoard,
+  home: servedHome,
+  boards: servedBoard,
+  countryBoard: servedBoard,
+  cityBoard: servedBoard,
   community: (visit) =>
-    visit.query.board === 'inquiry' ? privatePage(visit.reader) : loadFreeBoard(visit),
-  post: loadPost,
-  article: loadPost,
-  benefit: loadBenefit,
-  articles: async ({ platform, reader }) => guidesPage(reader, await listHeadlines(platform.db)),
-  benefits: async ({ platform, reader }) => {
-    const { items } = await listRunningBenefits(platform, { limit: PAGE_SIZE.default })
-    return benefitsPage(reader, items)
+    visit.query.board === 'inquiry' ? privatePage(visit.reader) : servedFreeBoard(visit),
+  post: servedPost,
+  // The app shows no member's post at a guide's address.
+  article: async (visit) => {
+    const served = await servedPost(visit)
+    return served.screen === 'article' ? served : twinOf(served.head)
   },
+  benefit: servedBenefit,
+  articles: servedGuides,
+  benefits: servedBenefits,
   // Anyone may open a profile, but a search for someone's name should not find it.
   member: async (visit) => {
     const { nickname } = await getProfile(visit.platform, GUEST, idOf(visit))
@@ -81,7 +88,7 @@ function privatePage(reader: Reader, title?: string): Page {
   return { ...messagePage(reader, title ?? reader.t.appName, needsScript), head: { title } }
 }
 
-/** A screen whose content one of the server's own pages has. That page is the canonical one. */
+/** A screen whose content another address has. That address is the canonical one. */
 function twinOf(head: Head): Page {
   const content = html`<div class="card">
     <a class="button" href="${head.path}">${head.title}</a>

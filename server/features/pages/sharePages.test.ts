@@ -52,7 +52,7 @@ test('an article reads in the reader’s language, and in Korean to a messenger'
   const { id, title, titleEn } = GUIDES.japanEarthquakes
   const heading = async (query: string, accepted: string) => {
     const { text } = await openPage(server, `/p/${id}${query}`, { 'accept-language': accepted })
-    return /<h1>(.*)<\/h1>/.exec(text)?.[1]
+    return /<h1.*?>(.*?)<\/h1>/.exec(text)?.[1]
   }
 
   expect(await heading('', 'ko-KR,ko;q=0.9,en;q=0.8')).toBe(title)
@@ -132,18 +132,21 @@ test('markup in a title, tag, answer, article or deal stays text', async () => {
 test('the longest thread and the longest article still fit 20 KB, and say where to read on', async () => {
   const server = await startServer()
   const [mina, olive] = [await server.member('Mina'), await server.operator()]
-  const body = noise(5000, 0)
-  const post = await mina.ask({ body })
+  const [longest, post] = [
+    await mina.ask({ body: noise(5000, 0) }),
+    await mina.ask({ body: noise(2000, 98) }),
+  ]
+  await olive.comment(longest, noise(1000, 97))
   for (let seed = 1; seed <= 60; seed++) await olive.comment(post, noise(1000, seed))
   const article = await olive.post('/articles', guide({ body: noise(20_000, 99) }))
 
-  for (const { id } of [post, article]) {
+  for (const { id } of [longest, post, article]) {
     expect(await wireBytes(server, `/p/${id}`, 'gzip')).toBeLessThanOrEqual(20_000)
     expect(await wireBytes(server, `/p/${id}`, 'br')).toBeLessThanOrEqual(20_000)
   }
   const { text } = await openPage(server, `/p/${post.id}`)
-  const shown = text.match(/class="answer"/g)?.length ?? 0
-  expect(text).toContain(body)
+  const shown = text.match(/class="plain-comment"/g)?.length ?? 0
+  expect(text).toContain(post.body)
   expect(shown).toBeGreaterThan(0)
   expect(text).toContain(`Read ${60 - shown} more`)
   expect((await openPage(server, `/p/${article.id}`)).text).toContain('Read on')

@@ -58,7 +58,7 @@ test('an edit of a caption can be sent again, but not over a newer one', async (
 test('a caption is the alt text on the share page, and a report keeps it', async () => {
   const { server, post, first, edit } = await startScene()
   const { text } = await openPage(server, `/p/${post.id}`)
-  expect(text).toMatch(/alt="&#34;난바역&#34; &#60;14번&#62; 출구"[^]*alt="Photo 2"/)
+  expect(text).toMatch(/alt="&quot;난바역&quot; &lt;14번&gt; 출구"[^]*alt="Photo 2"/)
 
   await allReport([await server.member('Joon')], post)
   await edit({ captions: [{ mediaId: first.id, text: '' }] })

@@ -13,6 +13,7 @@ import {
 import { viewerId } from '../session'
 import { answered } from './answers'
 import type { Change, Held, Holds } from './contents'
+import { takeHandedOver } from './handedOver'
 
 const FRESH_FOR_MS = 30_000
 
@@ -81,6 +82,8 @@ function declare<Params, Data>(declaration: Declaration<Params, Data>) {
 export function defineQuery<Form extends Holds, Data extends Held<Form>, Params = void>(
   declaration: Declaration<Params, Data, Form> & {
     fetch: (params: Params, request: { signal?: AbortSignal }) => Promise<Data>
+    /** Sees each answer before the cache takes it. */
+    received?: (data: NoInfer<Data>) => void
   },
 ) {
   const { handle, options } = declare<Params, Data>(declaration)
@@ -89,12 +92,23 @@ export function defineQuery<Form extends Holds, Data extends Held<Form>, Params 
     fetch: (params: Params) => declaration.fetch(params, {}),
     options: (params: Params) => ({
       ...options(params),
-      queryFn: (request: { signal: AbortSignal }) => declaration.fetch(params, request),
+      async queryFn(request: { queryKey: QueryKey; signal: AbortSignal }) {
+        const data =
+          takeHandedOver<Data>(request.queryKey) ?? (await declaration.fetch(params, request))
+        declaration.received?.(data)
+        return data
+      },
     }),
   }
 }
 
 export type Pages<Paged> = InfiniteData<Paged, string | null>
+
+interface PageRequest {
+  queryKey: QueryKey
+  pageParam: string | null
+  signal: AbortSignal
+}
 
 type HeldPage<Form extends Holds> =
   Held<Form> extends InfiniteData<infer Paged> ? Paged : Held<Form>
@@ -116,8 +130,8 @@ export function definePagedQuery<
     fetchPage,
     options: (params: Params) => ({
       ...options(params),
-      queryFn: ({ pageParam, signal }: { pageParam: string | null; signal: AbortSignal }) =>
-        fetchPage(params, pageParam ?? undefined, signal),
+      queryFn: async ({ queryKey, pageParam, signal }: PageRequest) =>
+        takeHandedOver<Paged>(queryKey) ?? fetchPage(params, pageParam ?? undefined, signal),
       initialPageParam: null as string | null,
       getNextPageParam: (page: Paged) => page.nextCursor,
       // A list reloads when its own screen returns, in a way that keeps the reader's place.

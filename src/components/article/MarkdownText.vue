@@ -6,6 +6,9 @@ import { renderMarkdown } from '#contract/markdown'
 const { source } = defineProps<{ source: string }>()
 const root = useTemplateRef('root')
 
+// The server has no DOM to purify with, and its pages allow no inline script.
+const served = import.meta.env.SSR ? renderMarkdown(source) : undefined
+
 watchPostEffect(() => {
   const content = DOMPurify.sanitize(renderMarkdown(source), { RETURN_DOM_FRAGMENT: true })
   if (!content) return
@@ -18,7 +21,9 @@ watchPostEffect(() => {
 </script>
 
 <template>
-  <div ref="root" class="markdown-text" />
+  <!-- eslint-disable-next-line vue/no-v-html -->
+  <div v-if="served" class="markdown-text" v-html="served" />
+  <div v-else ref="root" class="markdown-text" />
 </template>
 
 <style lang="scss">

@@ -3,7 +3,7 @@ import { IonContent, IonFooter, IonPage } from '@ionic/vue'
 import { useDocumentVisibility, whenever } from '@vueuse/core'
 import { defineAsyncComponent, onMounted, useTemplateRef } from 'vue'
 import { refreshEverywhereQueries } from '@/api/queryClient'
-import type { RouteName } from '@/utils/routes'
+import { routeTo, type RouteName } from '@/utils/routes'
 import { useIsCurrentScreen } from '../navigation/useIsCurrentScreen'
 import AppHeader from './AppHeader.vue'
 import { providePage } from './pageContext'
@@ -25,7 +25,8 @@ const { title = undefined, backTo = 'home' } = defineProps<{
 
 const { scroller, overlay, pullTasks, returnTasks, emptyStates } = providePage()
 const content = useTemplateRef<{ $el: HTMLIonContentElement }>('content')
-const goBack = useGoBack(backTo)
+// Until the app has started there is no screen to go back to, and only a link works.
+const back = import.meta.env.SSR ? { to: routeTo(backTo) } : { onClick: useGoBack(backTo) }
 
 onMounted(async () => {
   scroller.value = await content.value?.$el.getScrollElement()
@@ -50,7 +51,7 @@ defineExpose({ scroller })
   <IonPage>
     <AppHeader :title :large="tab">
       <template v-if="!tab" #start>
-        <slot name="start"><BackButton @click="goBack" /></slot>
+        <slot name="start"><BackButton v-bind="back" /></slot>
       </template>
       <template v-if="$slots.title" #title><slot name="title" /></template>
       <template #actions><slot name="actions" /></template>

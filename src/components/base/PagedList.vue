@@ -16,17 +16,20 @@ import { useKeptPlace } from './useKeptPlace'
 
 const ROWS_PER_WINDOW = 20
 
-const { list } = defineProps<{
+const { list, served = undefined } = defineProps<{
   list: PagedItems<Item>
   /** Cards with space between them, instead of rows with hairlines. */
   spaced?: boolean
+  /** How many items the server draws, if not all. */
+  served?: number
 }>()
 
-const windows = computed(() =>
-  Array.from({ length: Math.ceil(list.items.length / ROWS_PER_WINDOW) }, (_, index) =>
-    list.items.slice(index * ROWS_PER_WINDOW, (index + 1) * ROWS_PER_WINDOW),
-  ),
-)
+const windows = computed(() => {
+  const items = import.meta.env.SSR ? list.items.slice(0, served) : list.items
+  return Array.from({ length: Math.ceil(items.length / ROWS_PER_WINDOW) }, (_, index) =>
+    items.slice(index * ROWS_PER_WINDOW, (index + 1) * ROWS_PER_WINDOW),
+  )
+})
 
 const isNearEnd = useElementVisibility(useTemplateRef<HTMLElement>('end'), {
   scrollTarget: usePageScroller(),

@@ -13,6 +13,7 @@ import AppNotice from '../base/AppNotice.vue'
 import { showError } from '../base/feedback'
 import { usePageScroller } from '../base/pageContext'
 import PagedList from '../base/PagedList.vue'
+import { SERVED_ROWS } from '../base/servedRows'
 import { useAsMember } from '../post/useAsMember'
 import CommentEditor from './CommentEditor.vue'
 import CommentItem from './CommentItem.vue'
@@ -100,7 +101,7 @@ defineExpose({ show, scrollTo })
     >
       {{ under(post)('earlier') }}
     </AppButton>
-    <PagedList :key="drawing" :list>
+    <PagedList :key="drawing" :list :served="SERVED_ROWS.comments">
       <template #default="{ item }">
         <CommentItem
           :comment="item"

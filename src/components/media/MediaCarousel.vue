@@ -12,6 +12,7 @@ const { media } = defineProps<{ media: Media[] }>()
 
 const index = ref(0)
 const isFullScreen = ref(false)
+const canOpen = !import.meta.env.SSR
 
 // The frame takes the shape of the slide in it. Until the post has come there is only its row's
 // cover, which need not be the first slide but knows its shape.
@@ -26,7 +27,7 @@ const aspectRatio = computed(() => {
   <div>
     <div class="carousel" role="group" :aria-label="t('title')" :style="{ aspectRatio }">
       <MediaSlides v-model:index="index" :media @open="isFullScreen = true" />
-      <MediaViewer v-model:open="isFullScreen" v-model:index="index" :media />
+      <MediaViewer v-if="canOpen" v-model:open="isFullScreen" v-model:index="index" :media />
     </div>
     <!-- All lie in one cell, so that swiping never moves the text below. Each is its photo's alt text. -->
     <div v-if="media.some(({ caption }) => caption)" class="captions detail" aria-hidden="true">

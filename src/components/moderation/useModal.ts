@@ -1,6 +1,6 @@
 import { getCurrentInstance, h, ref, render, type Component } from 'vue'
 
-const host = document.createElement('div')
+let host: HTMLElement | undefined
 
 /**
  * Opens a modal from a menu entry, which has no template to hold it. The modal takes `v-model:open`
@@ -25,7 +25,7 @@ export function useModal() {
       addEventListener('popstate', dismiss)
       // It stays mounted while it slides away, until the next takes its place.
       const root = h(() => h(modal, { ...props, ...listeners, open: isOpen.value }))
-      render(Object.assign(root, { appContext }), host)
+      render(Object.assign(root, { appContext }), (host ??= document.createElement('div')))
     })
   }
 }

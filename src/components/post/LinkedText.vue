@@ -1,30 +1,27 @@
 <script setup lang="ts">
-import { computedAsync } from '@vueuse/core'
-import { computed } from 'vue'
+import { computed, watch } from 'vue'
 import type { TextPart } from '#contract/links'
 import { cleanText } from '#contract/text'
+import { loadedRules, loadRules, rulesNeededBy } from './textRules'
 
 const { text, countryCode } = defineProps<{ text: string; countryCode: string | null }>()
 
-const ADDRESS = /https?:\/\/|www\./i
-const SEVEN_DIGITS = /(\p{Nd}[ \u00A0.()\p{Pd}−]{0,2}){7}/u
+const needed = computed(() => rulesNeededBy(text))
+watch(needed, (names) => names.map(loadRules), { immediate: true })
 
-/** The rules are large, so only a text that may need them loads them. Without them it stays plain. */
-const loadedFor = <Rules,>(sign: RegExp, load: () => Promise<Rules>) =>
-  computedAsync(() => (sign.test(text) ? load().catch(() => undefined) : undefined))
-
-const links = loadedFor(ADDRESS, () => import('#contract/links'))
-const phoneNumbers = loadedFor(SEVEN_DIGITS, () => import('#contract/phoneNumbers'))
-
+/** Without its rules a text stays plain. */
 const parts = computed<TextPart[]>(() => {
+  const { links, phoneNumbers } = loadedRules
   const plain = cleanText(text)
-  const withLinks = links.value?.splitAtLinks(plain) ?? [{ text: plain }]
-  return phoneNumbers.value?.linkPhoneNumbers(withLinks, countryCode) ?? withLinks
+  if (!needed.value.length) return [{ text: plain }]
+  const withLinks = links?.splitAtLinks(plain) ?? [{ text: plain }]
+  return phoneNumbers?.linkPhoneNumbers(withLinks, countryCode) ?? withLinks
 })
+const awaitsRules = computed(() => needed.value.some((name) => loadedRules[name] === undefined))
 </script>
 
 <template>
-  <p class="linked-text">
+  <p class="linked-text" :data-unfinished="awaitsRules || undefined">
     <template v-for="({ text: words, link }, index) in parts" :key="index">
       <a
         v-if="link"

@@ -27,7 +27,9 @@ const editNote = computed(() => (post.updatedAt > post.createdAt ? t('edited') :
       <h1>{{ post.title }}</h1>
       <AuthorLine :author="post.author" :written-at="post.createdAt" :note="editNote" />
     </div>
-    <MediaCarousel v-if="post.media.length" class="media" :media="post.media" />
+    <slot v-if="post.media.length" name="media">
+      <MediaCarousel class="media" :media="post.media" />
+    </slot>
     <div class="text">
       <LinkedText :text="post.body" :country-code="post.countryCode" />
       <PostHashtags :hashtags="post.hashtags" />

@@ -5,6 +5,7 @@ import type { PagedItems } from '@/api/usePagedQuery'
 import { t } from '@/utils/i18n/messages/boards'
 import EmptyState from '../base/EmptyState.vue'
 import PagedList from '../base/PagedList.vue'
+import { SERVED_ROWS } from '../base/servedRows'
 import NewPostsPill from './NewPostsPill.vue'
 import PostRow from './PostRow.vue'
 
@@ -12,7 +13,7 @@ defineProps<{ list: PagedItems<Post>; withinBoard?: boolean; compact?: boolean }
 </script>
 
 <template>
-  <PagedList :list>
+  <PagedList :list :served="SERVED_ROWS.posts">
     <template #above><NewPostsPill v-if="list.hasNewer" @show="list.refresh()" /></template>
     <template #default="{ item }">
       <PostRow :post="item" :within-board :compact>

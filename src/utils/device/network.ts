@@ -18,7 +18,7 @@ async function followNativeStatus() {
 
 if (isNative) {
   void followNativeStatus()
-} else {
+} else if (!import.meta.env.SSR) {
   addEventListener('online', () => (connected.value = true))
   addEventListener('offline', () => (connected.value = false))
 }

@@ -1,4 +1,4 @@
-// The service worker's part in web push. It is built apart from the app, into `push-sw.js`.
+// The service worker's part in web push.
 import type { PushData } from '#contract/nativeApp'
 import { TAPPED_PARAM, type WebPushMessage, type WorkerNews } from '#contract/webPush'
 

@@ -6,7 +6,7 @@ const formats = {
 }
 
 export function formatCount(count: number): string {
-  return formats[language.value].format(count)
+  return count < 1000 ? String(count) : formats[language.value].format(count)
 }
 
 /** For a count at which the server stops counting: 99+. */

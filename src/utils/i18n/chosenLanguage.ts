@@ -4,6 +4,8 @@ import { language } from '.'
 
 const KEY = 'language'
 
+export const deviceLanguage = language.value
+
 /** Until someone chooses, the language follows the device. */
 export async function restoreLanguage(): Promise<void> {
   const chosen = await preferences.get<Language>(KEY)
