@@ -51,6 +51,10 @@ export const commentsByIds = prepared((db, p: ViewerAnd<{ ids: string[] }>) =>
   selectReadable(db, p).where((eb) => eb('comments.id', '=', eb.fn.any(p.ids))),
 )
 
+export const commentById = prepared((db, p: ViewerAnd<{ id: string }>) =>
+  selectReadable(db, p).where('comments.id', '=', p.id),
+)
+
 export type CommentRow = RowOf<typeof commentsByIds>
 
 export interface Walk {

@@ -12,6 +12,7 @@ import type { Platform } from '#server/platform/platform'
 import type { Viewer } from '#server/platform/viewer'
 import { viewerValues } from '#server/visibility/viewerParams'
 import {
+  commentById,
   commentsByIds,
   commentsOfPost,
   existingPost,
@@ -120,7 +121,7 @@ export function findCommentRow(
   viewer: Viewer,
   id: string,
 ): Promise<CommentRow | undefined> {
-  return commentsByIds.first(db, { ids: [id], ...viewerValues(viewer) })
+  return commentById.first(db, { id, ...viewerValues(viewer) })
 }
 
 /** In reading order in either direction. The cursor leads further the same way. */

@@ -8,6 +8,7 @@ import {
   deleteEmptiedRecords,
   lockThread,
   noteRecorded,
+  standingBySeq,
   standingsByPosts,
   standingsBySeqs,
   standingsInThread,
@@ -25,7 +26,7 @@ export const recountJob = defineBatchJob<RestOfThread>('recount a long thread’
 
 /** Locks one member's record only, and so need not wait its turn. */
 export async function recordNewComment(trx: Db, seq: number): Promise<void> {
-  for (const standing of await standingsBySeqs.all(trx, { seqs: [seq] })) await move(trx, standing)
+  await move(trx, await standingBySeq.one(trx, { seq }))
 }
 
 /** For comments that were hidden, restored, deleted or accepted. */

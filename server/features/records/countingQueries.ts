@@ -17,6 +17,10 @@ function selectStandings(db: Db) {
     .select(['comments.recordedAs', due.as('due')])
 }
 
+export const standingBySeq = prepared((db, p: Params<{ seq: number }>) =>
+  selectStandings(db).where('comments.seq', '=', p.seq),
+)
+
 export const standingsBySeqs = prepared((db, p: Params<{ seqs: number[] }>) =>
   selectStandings(db).where((eb) => eb('comments.seq', '=', eb.fn.any(p.seqs))),
 )

@@ -1,5 +1,6 @@
 import { CompiledQuery } from 'kysely'
 import type { Database, Db } from './database'
+import { holdingConnection, runCompiled } from './runCompiled'
 
 const SAVEPOINT = CompiledQuery.raw('savepoint write')
 const UNDO = CompiledQuery.raw('rollback to write')
@@ -21,15 +22,9 @@ export function groupCommits(db: Db): Database['write'] {
   async function commitWaiting() {
     const group = waiting.splice(0)
     try {
-      const reports = await db.transaction().execute(async (trx) => {
-        const outcomes = []
-        for (const write of group) {
-          // Under a savepoint each statement is slower by all that was changed before it, which
-          // a bulk load cannot afford. A write that is alone needs none.
-          outcomes.push(await (group.length > 1 ? attemptApart(trx, write) : write.attempt(trx)))
-        }
-        return outcomes
-      })
+      const reports = await db
+        .transaction()
+        .execute((trx) => holdingConnection(trx, () => attemptEach(trx, group)))
       for (const report of reports) report()
     } catch (error) {
       for (const { reject } of group) reject(error)
@@ -46,13 +41,23 @@ export function groupCommits(db: Db): Database['write'] {
     })
 }
 
+async function attemptEach(trx: Db, group: PendingWrite[]) {
+  const reports = []
+  for (const write of group) {
+    // Under a savepoint each statement is slower by all that was changed before it, which a bulk
+    // load cannot afford. A write that is alone needs none.
+    reports.push(await (group.length > 1 ? attemptApart(trx, write) : write.attempt(trx)))
+  }
+  return reports
+}
+
 async function attemptApart(trx: Db, { attempt, reject }: PendingWrite) {
-  await trx.executeQuery(SAVEPOINT)
+  await runCompiled(trx, SAVEPOINT)
   const report = await attempt(trx).catch(async (error: unknown) => {
     // A full disk ends the whole transaction, and is the cause worth reporting.
-    await trx.executeQuery(UNDO).catch(() => Promise.reject(error as Error))
+    await runCompiled(trx, UNDO).catch(() => Promise.reject(error as Error))
     return () => reject(error)
   })
-  await trx.executeQuery(RELEASE)
+  await runCompiled(trx, RELEASE)
   return report
 }

@@ -1,6 +1,7 @@
 import { sql, type Compilable, type CompiledQuery, type Expression } from 'kysely'
 import type { Db } from './database'
 import { dialectOf } from './dialectOf'
+import { runCompiled } from './runCompiled'
 import { toSqliteValue } from './sqliteDialect'
 
 /** Stands for the values that a prepared query is given on each run. */
@@ -21,7 +22,7 @@ export function prepared<Values extends object, Row, Shape = void>(
 ) {
   const compiled = new Map<string, CompiledQuery<Row>>()
 
-  async function all(db: Db, values: Values, shape: Shape): Promise<Row[]> {
+  function execute(db: Db, values: Values, shape: Shape) {
     const dialect = dialectOf(db)
     const key = shape === undefined ? dialect : dialect + JSON.stringify(shape)
     let query = compiled.get(key)
@@ -34,26 +35,30 @@ export function prepared<Values extends object, Row, Shape = void>(
       const value = values[parameter.name as keyof Values]
       return dialect === 'sqlite' ? toSqliteValue(value) : value
     })
-    const bound = { sql: query.sql, query: query.query, queryId: query.queryId, parameters }
-    // Past the layers for plugins, which there are none of, and which cost as much as a short query.
-    const { rows } = await db
-      .getExecutor()
-      .provideConnection((connection) => connection.executeQuery<Row>(bound))
-    return rows
+    return runCompiled<Row>(db, {
+      sql: query.sql,
+      query: query.query,
+      queryId: query.queryId,
+      parameters,
+    })
+  }
+
+  async function all(db: Db, values: Values, shape: Shape): Promise<Row[]> {
+    return (await execute(db, values, shape)).rows
   }
 
   async function first(db: Db, values: Values, shape: Shape): Promise<Row | undefined> {
-    return (await all(db, values, shape))[0]
+    return (await execute(db, values, shape)).rows[0]
   }
 
   async function one(db: Db, values: Values, shape: Shape): Promise<Row> {
-    const row = await first(db, values, shape)
+    const [row] = (await execute(db, values, shape)).rows
     if (!row) throw new Error('The query gave no row')
     return row
   }
 
   async function run(db: Db, values: Values, shape: Shape): Promise<void> {
-    await all(db, values, shape)
+    await execute(db, values, shape)
   }
 
   return { all, first, one, run }

@@ -4,6 +4,7 @@ import fc from 'fast-check'
 import { sql } from 'kysely'
 import { expect, test } from 'vitest'
 import { temporaryFolder } from '#server/testing/server'
+import { prepared } from './prepared'
 import { connectSqlite, openSqlite } from './sqlite'
 
 test('the log shrinks again after a large write', async () => {
@@ -50,5 +51,22 @@ test('rows come with the values and in the order that the binding itself gives',
     { numRuns: 30 },
   )
   binding.close()
+  await db.destroy()
+})
+
+test('a full disk fails every write of its commit for that reason, and none is half saved', async () => {
+  const { db, write } = openSqlite(join(temporaryFolder(), 'test.sqlite'), 'serving')
+  await sql`create table blobs (bytes)`.execute(db)
+  await sql`pragma max_page_count = 50`.execute(db)
+  const insert = prepared((db, p) => db.insertInto('blobs').values({ bytes: sql`${p.bytes}` }))
+  let ended
+  const save = (size) => write((trx) => insert.run((ended = trx), { bytes: Buffer.alloc(size) }))
+
+  const outcomes = await Promise.allSettled([save(10), save(1_000_000), save(10)])
+
+  expect(outcomes.map(({ reason }) => reason?.code)).toEqual(Array(3).fill('SQLITE_FULL'))
+  await expect(insert.run(ended, { bytes: null })).rejects.toThrow('aborted')
+  await save(10)
+  expect(await db.selectFrom('blobs').selectAll().execute()).toHaveLength(1)
   await db.destroy()
 })
