@@ -10,8 +10,7 @@ import { describeAnswer, describeBody, describeHeading } from './entries'
 import { Pacer } from './pacer'
 import { answersBefore, deleteJobsNamed, sourcesBefore } from './sourceQueries'
 import { filing } from './store/blocks'
-import { Postings } from './store/postings'
-import { POSTINGS_AT_ONCE } from './upkeep'
+import { Postings, POSTINGS_AT_ONCE } from './store/postings'
 
 /** What is sought most comes back first. Each stage goes from the newest to the oldest. */
 const STAGES = ['guides', 'titles', 'bodies', 'answers'] as const

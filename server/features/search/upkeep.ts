@@ -7,13 +7,12 @@ import { isAnswerKey, isTitleKey, postSeqOf, textKeyOf } from './keys'
 import { Pacer } from './pacer'
 import { answersAt, lastSweep, postSeqsBefore, recordSweep, sourcesBySeqs } from './sourceQueries'
 import { filing, sweeping } from './store/blocks'
-import { pendingRows } from './store/pending'
-import { Postings, type AddPosting } from './store/postings'
+import { loadPending } from './store/pending'
+import { Postings, POSTINGS_AT_ONCE, type AddPosting } from './store/postings'
 import { deleteRows, firstRevised, indexState, pendingBytes } from './store/queries'
 
-/** About 4,000 answers. Fewer would make filing dearer, and more would fill every process's memory. */
+/** Some 3,000 answers. Fewer would make filing dearer, and more would fill every process's memory. */
 const PENDING_BYTES = 2_000_000
-export const POSTINGS_AT_ONCE = 500_000
 const REVISIONS_AT_ONCE = 20_000
 const POSTS_PER_READ = 5000
 const SWEEP_EVERY = 7 * DAY
@@ -31,18 +30,11 @@ export async function tendIndex(platform: Platform, stopping: AbortSignal): Prom
   await write((trx) => recordSweep(trx, startedAt))
 }
 
-/** Gives whether more may be left. */
-async function filePending(platform: Platform, stopping: AbortSignal): Promise<boolean> {
-  const postings = new Postings()
-  const seqs: number[] = []
-  for await (const row of pendingRows(platform.db)) {
-    postings.addPairs(row.postings)
-    seqs.push(row.seq)
-    if (postings.size >= POSTINGS_AT_ONCE) break
-  }
-  await inBatches(platform, filing(postings), stopping)
+async function filePending(platform: Platform, stopping: AbortSignal): Promise<void> {
+  const pending = await loadPending(platform.db)
+  const seqs = [...pending.seqs]
+  await inBatches(platform, filing(pending.postings), stopping)
   await platform.write((trx) => deleteRows.run(trx, { seqs }, 'searchIndex_pending'))
-  return postings.size >= POSTINGS_AT_ONCE
 }
 
 const [PURGED, INTACT, REVISED] = [0, 1, 2]
@@ -52,7 +44,7 @@ async function sweep(platform: Platform, stopping: AbortSignal): Promise<boolean
   const { db, write } = platform
   // In this order, whatever was outdated is in the blocks, and whatever is newer than `current` is not.
   const revised = await firstRevised.all(db, { limit: REVISIONS_AT_ONCE })
-  while (await filePending(platform, stopping));
+  await filePending(platform, stopping)
   const { seqs, keys, current } = await describeRevised(db, revised)
   const states = await loadPostStates(db)
   for (const key of keys) if (states[postSeqOf(key)] === INTACT) states[postSeqOf(key)] = REVISED

@@ -13,29 +13,17 @@ export async function addPending(trx: Db, describe: (add: AddPosting) => void): 
   if (postings.size > 0) await insertPending.run(trx, { postings: postings.toPairs() })
 }
 
-/** The pending rows after a `seq`, a few at a time, with other requests served in between. */
-export async function* pendingRows(db: Db, after = 0) {
-  const pacer = new Pacer()
-  for (;;) {
-    const rows = await pendingAfter.all(db, { after, limit: ROWS_PER_READ })
-    for (const row of rows) {
-      yield row
-      await pacer.pause()
-    }
-    if (rows.length < ROWS_PER_READ) return
-    after = rows.at(-1)?.seq ?? after
-  }
-}
-
 class Copy {
   readonly postings = new Postings()
+  /** Of the rows that it holds. */
+  readonly seqs: number[] = []
   private last: number
   /** On PostgreSQL a row may be committed after later ones. */
   private readonly skipped = new Set<number>()
   private turn: Promise<void> = Promise.resolve()
 
   constructor(readonly first: number) {
-    this.last = Math.max(0, first - 1)
+    this.last = first - 1
   }
 
   catchUp(db: Db, last: number): Promise<void> {
@@ -44,27 +32,32 @@ class Copy {
   }
 
   private async readUpTo(db: Db, last: number) {
-    if (this.skipped.size > 0) {
-      for (const row of await pendingBySeqs.all(db, { seqs: [...this.skipped] })) {
-        this.skipped.delete(row.seq)
-        this.postings.addPairs(row.postings)
-      }
+    const pacer = new Pacer()
+    if (this.skipped.size > 0)
+      await pacer.map(await pendingBySeqs.all(db, { seqs: [...this.skipped] }), this.take)
+    while (this.last < last) {
+      const rows = await pendingAfter.all(db, { after: this.last, limit: ROWS_PER_READ })
+      if (rows.length === 0) return
+      await pacer.map(rows, this.take)
     }
-    if (this.last >= last) return
-    for await (const row of pendingRows(db, this.last)) {
-      while (++this.last < row.seq) this.skipped.add(this.last)
-      this.postings.addPairs(row.postings)
-    }
+  }
+
+  private readonly take = ({ seq, postings }: { seq: number; postings: Buffer }) => {
+    while (this.last < seq) this.skipped.add(++this.last)
+    this.skipped.delete(seq)
+    this.seqs.push(seq)
+    this.postings.addPairs(postings)
   }
 }
 
 const copies = new WeakMap<Db, Copy>()
 
-/** Every posting that has been committed and is not yet in a block, and one past the newest post. */
-export async function loadPending(db: Db): Promise<{ pending: Postings; end: number }> {
+/** Every posting that has been committed and is not yet in a block. More may be added to them later. */
+export async function loadPending(db: Db) {
   const { newestPost, firstPending, lastPending } = await indexState.one(db, {})
   let copy = copies.get(db)
+  // The first row changes when rows have been filed.
   if (copy?.first !== firstPending) copies.set(db, (copy = new Copy(firstPending)))
-  await copy.catchUp(db, lastPending)
-  return { pending: copy.postings, end: newestPost + 1 }
+  if (lastPending > 0) await copy.catchUp(db, lastPending)
+  return { postings: copy.postings, seqs: copy.seqs, newestPost }
 }

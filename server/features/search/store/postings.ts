@@ -3,6 +3,9 @@ import { fromBytes, NO_KEYS, toBytes, type KeyList } from './keyLists'
 /** Takes a posting: the fact that the text at a key has a token. */
 export type AddPosting = (token: number, key: number) => void
 
+/** About 15 MB, which a serving process can spare for a while. */
+export const POSTINGS_AT_ONCE = 500_000
+
 // A posting's fields, side by side in one array.
 const KEY = 0
 const PREVIOUS = 1

@@ -29,8 +29,8 @@ export class IndexReader {
 
   /** What is pending is read first, so that nothing is missed by being filed meanwhile. */
   static async of(db: Db): Promise<IndexReader> {
-    const { pending, end } = await loadPending(db)
-    return new IndexReader(db, pending, end)
+    const { postings, newestPost } = await loadPending(db)
+    return new IndexReader(db, postings, newestPost + 1)
   }
 
   async open(tokens: number[]): Promise<void> {
