@@ -88,7 +88,7 @@ const sendable = prepared((db, p: Params<AlertRange>, kind: NotificationKind) =>
     .where('notifications.seq', '>=', p.firstSeq)
     .where(sql<boolean>`notifications.seq <= ${p.lastSeq}`)
     .where('notifications.kind', '=', p.kind)
-    .where('notifications.isRead', '=', 0)
+    .where('notifications.isRead', '=', sql.lit(0))
     .where(isWanted(kind))
     .where(isStillInAudience(kind))
     .orderBy('notifications.seq', 'desc')
@@ -124,7 +124,7 @@ export const unreadOfUser = prepared((db, p: Params<{ userId: string }>) =>
   shownNotifications(db)
     .select('notifications.seq')
     .where('notifications.userId', '=', p.userId)
-    .where('notifications.isRead', '=', 0)
+    .where('notifications.isRead', '=', sql.lit(0))
     .limit(MAX_UNREAD_COUNT),
 )
 

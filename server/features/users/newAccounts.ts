@@ -1,3 +1,4 @@
+import { sql } from 'kysely'
 import { NEW_ACCOUNT_DAYS } from '#contract/moderation'
 import { DAY, instant } from '#server/platform/clock'
 import type { Db } from '#server/platform/database/database'
@@ -10,7 +11,7 @@ const newMember = prepared((db, p: Params<{ id: string; since: string }>) =>
     .select('id')
     .where('id', '=', p.id)
     .where('createdAt', '>', p.since)
-    .where('role', '=', 'member'),
+    .where('role', '=', sql.lit('member')),
 )
 
 /** An operator is trusted from the first day. */

@@ -1,15 +1,12 @@
 import { sql, type Compilable, type CompiledQuery, type Expression } from 'kysely'
 import type { Db } from './database'
 import { dialectOf } from './dialectOf'
+import { Placeholder } from './placeholder'
 import { runCompiled } from './runCompiled'
 import { toSqliteValue } from './sqliteDialect'
 
 /** Stands for the values that a prepared query is given on each run. */
 export type Params<Values> = { [Name in keyof Values]-?: Expression<Values[Name]> }
-
-class Placeholder {
-  constructor(readonly name: string) {}
-}
 
 const placeholders = new Proxy({}, { get: (_, name: string) => sql.val(new Placeholder(name)) })
 

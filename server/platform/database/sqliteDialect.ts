@@ -11,7 +11,9 @@ import {
   type SqliteDialectConfig,
   type TransactionSettings,
   type SelectModifierNode,
+  type ValueNode,
 } from 'kysely'
+import { Placeholder } from './placeholder'
 
 /** Lets SQLite run the queries as they are written for PostgreSQL. */
 export class PortableSqliteDialect extends SqliteDialect {
@@ -70,7 +72,13 @@ class TranslatingCompiler extends SqliteQueryCompiler {
     super.addParameter(toSqliteValue(parameter))
   }
 
-  // SQLite plans a statement anew on every run when its limit is a bare parameter.
+  // SQLite looks at a bare parameter's value as it plans, and then plans anew on every run.
+  protected override visitValue(node: ValueNode) {
+    if (node.value instanceof Placeholder) this.append('+')
+    super.visitValue(node)
+  }
+
+  // The same, for the limit of a query that is not prepared.
   protected override visitLimit(node: LimitNode) {
     super.visitLimit(node)
     this.append(' + 0')
