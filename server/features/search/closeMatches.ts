@@ -5,7 +5,7 @@ import { propose } from './proposing'
 import type { Term } from './terms'
 
 /** So many posts are scored from their text: all that the index puts near the best, within bounds. */
-const POOL = { min: 6, max: 14, shareOfBest: 0.55 }
+const POOL = { min: 6, max: 12, shareOfBest: 0.55 }
 
 /**
  * The posts that are most like the terms, whichever of them they lack, and the scorer that chose

@@ -40,7 +40,8 @@ interface Source {
 }
 
 export function findNewest(search: Search, wanted: Wanted): Promise<Gathered> {
-  const { terms, limit, before = search.index.end } = wanted
+  const { terms, limit } = wanted
+  const before = Math.min(wanted.before ?? Infinity, search.index.end)
   const query = [...clausesFor(terms, 'anywhere'), ...narrowingOf(search)]
   return gather(search, wanted, limit + 1, [{ query, before, quota: Infinity }])
 }

@@ -7,7 +7,7 @@ import { bestKeys, type Evidence } from './tally'
 import type { Term } from './terms'
 
 /** One search reads this many keys among this many posts, and more with their square root. */
-const BUDGET = { keys: 7000, posts: 100_000 }
+const BUDGET = { keys: 6000, posts: 100_000 }
 const KEYS_PROPOSED = { all: 60, beforeNarrowing: 2000 }
 /** The grams of one word come together, so n of them count as n to the power of 1 less this. */
 const DAMPING = { scoring: 0.3, proposing: 0.35 }

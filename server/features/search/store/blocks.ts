@@ -39,7 +39,7 @@ export function filing(postings: Postings, scale = 1): Step {
     // Each token's newest keys go into their block, and its older ones wait for the next step.
     const places = lists.map(({ token, keys }) => blockId(token, postSeqOf(keys.at(-1) ?? 0)))
     const stored = new Map(
-      (await blocksAt.all(trx, { places, span: 0 })).map((block) => [tokenOf(block), block]),
+      (await blocksAt.all(trx, { places })).map((block) => [tokenOf(block), block]),
     )
     const changed: Block[] = []
     const left = lists.flatMap(({ token, keys }) => {

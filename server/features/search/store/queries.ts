@@ -1,4 +1,4 @@
-import { sql, type Generated, type Kysely } from 'kysely'
+import { sql, type Generated, type Kysely, type RawBuilder } from 'kysely'
 import type { Db } from '#server/platform/database/database'
 import { dialectOf } from '#server/platform/database/dialectOf'
 import { prepared, type Params } from '#server/platform/database/prepared'
@@ -24,7 +24,7 @@ interface IndexTables {
 const indexIn = (db: Db) => db as unknown as Kysely<IndexTables>
 
 export const blockId = (token: number, lastSeq = MAX_POSTS - 1) => token * MAX_POSTS + lastSeq
-export const tokenOf = ({ id }: Block) => Math.floor(id / MAX_POSTS)
+export const tokenOf = ({ id }: { id: number }) => Math.floor(id / MAX_POSTS)
 
 export const blocksByIds = prepared((db, p: Params<{ ids: number[] }>) =>
   indexIn(db)
@@ -33,22 +33,42 @@ export const blocksByIds = prepared((db, p: Params<{ ids: number[] }>) =>
     .where((eb) => eb('id', '=', eb.fn.any(p.ids))),
 )
 
-/** The blocks that hold each place (a `blockId` of any post) and the `span` posts after it. */
-export const blocksAt = prepared((db, p: Params<{ places: number[]; span: number }>) => {
-  const idFrom = (id: string) => sql`(select min(id) from "searchIndex" where id >= ${sql.raw(id)})`
-  const size = sql.lit(MAX_POSTS)
-  // PostgreSQL takes a range for a fixed share of the table, and plans badly. So it goes block by block.
+// A place is the `blockId` of a token and any post.
+
+const idFrom = (place: RawBuilder<unknown>) => sql`(
+  select id from (select min(id) as id from "searchIndex" where id >= ${place}) as next
+  where id / ${sql.lit(MAX_POSTS)} = cast(${place} as bigint) / ${sql.lit(MAX_POSTS)}
+)`
+
+/** The block that holds each place, if its token has any. */
+export const blocksAt = prepared((db, p: Params<{ places: number[] }>) =>
+  indexIn(db)
+    .selectFrom('searchIndex')
+    .selectAll()
+    .where(
+      dialectOf(db) === 'sqlite'
+        ? sql<boolean>`id in (select ${idFrom(sql`value`)} from json_each(${p.places}))`
+        : sql<boolean>`id = any(array(select ${idFrom(sql`value`)} from unnest(${p.places}::bigint[]) as value))`,
+    )
+    .orderBy('id'),
+)
+
+/** For each place, the keys of the blocks that hold it and the `span` posts after it, in one piece. */
+export const keysFrom = prepared((db, p: Params<{ places: number[]; span: number }>) => {
+  type Row = { id: number; keys: Buffer | null }
+  // PostgreSQL plans badly for a range, which it takes for a fixed share of the table.
   const query =
     dialectOf(db) === 'sqlite'
-      ? sql<Block>`select block.* from json_each(${p.places}) as place cross join "searchIndex" as block
-          where block.id between place.value and (
-            select min(id) from "searchIndex" where id >= place.value + ${p.span}
-          ) and block.id / ${size} = place.value / ${size}`
-      : sql<Block>`with recursive walk (found, place) as (
-            select ${idFrom('place')}, place from unnest(${p.places}::bigint[]) as place
-            union all select ${idFrom('found + 1')}, place from walk where found < place + ${p.span}
-          ) select * from "searchIndex"
-          where id = any(array(select found from walk where found / ${size} = place / ${size}))`
+      ? sql<Row>`select value as id, (
+          select cast(group_concat(keys, '') as blob) from "searchIndex"
+          where id between value and ${idFrom(sql`value + ${p.span}`)}
+        ) as keys from json_each(${p.places})`
+      : sql<Row>`with recursive walk (place, found) as (
+          select place, ${idFrom(sql`place`)} from unnest(${p.places}::bigint[]) as place
+          union all select place, ${idFrom(sql`found + 1`)} from walk where found < place + ${p.span}
+        ) select place as id,
+          string_agg((select keys from "searchIndex" where id = found), '' order by found) as keys
+        from walk group by place`
   return { compile: () => query.compile(db) }
 })
 

@@ -3,7 +3,7 @@ import { KEYS_PER_BLOCK } from './blocks'
 import { concat, fromBytes, NO_KEYS, union, type KeyList } from './keyLists'
 import { loadPending } from './pending'
 import type { Postings } from './postings'
-import { blockId, blocksAt, blocksByIds, tokenOf } from './queries'
+import { blockId, blocksAt, blocksByIds, keysFrom, tokenOf } from './queries'
 
 /** A token's newest block, which for most tokens is the only one. */
 interface Head {
@@ -67,7 +67,11 @@ export class IndexReader {
   async readBetween(tokens: number[], from: number, before: number): Promise<KeysByToken> {
     const older = tokens.filter((token) => this.headOf(token).firstSeq > from)
     const places = older.map((token) => blockId(token, from))
-    return this.read(tokens, places, before - 1 - from)
+    const span = before - 1 - from
+    return this.complete(
+      tokens,
+      older.length > 0 ? await keysFrom.all(this.db, { places, span }) : [],
+    )
   }
 
   /** At least the keys of these posts, which come newest first. */
@@ -81,21 +85,21 @@ export class IndexReader {
     const lists = await this.readBetween(short, from, before)
     if (long.length === 0) return lists
     const places = long.flatMap((token) => seqs.map((seq) => blockId(token, seq)))
-    return new Map([...lists, ...(await this.read(long, places, 0))])
+    return new Map([...lists, ...this.complete(long, await blocksAt.all(this.db, { places }))])
   }
 
-  private async read(tokens: number[], places: number[], span: number): Promise<KeysByToken> {
-    const blocks = places.length > 0 ? await blocksAt.all(this.db, { places, span }) : []
-    const pieces = new Map<number, KeyList[]>()
-    blocks.sort((a, b) => a.id - b.id)
-    for (const [index, block] of blocks.entries()) {
-      if (block.id === blocks[index - 1]?.id) continue
-      const token = tokenOf(block)
-      if (!pieces.has(token)) pieces.set(token, [])
-      pieces.get(token)?.push(fromBytes(block.keys))
+  /** Each token's pieces, or else its newest block, with what is pending. */
+  private complete(tokens: number[], pieces: { id: number; keys: Buffer | null }[]): KeysByToken {
+    const lists: KeysByToken = new Map()
+    for (const token of tokens) {
+      const own = pieces.filter((piece) => tokenOf(piece) === token)
+      const stored =
+        own.length > 0
+          ? concat(own.map(({ keys }) => (keys ? fromBytes(keys) : NO_KEYS)))
+          : this.headOf(token).keys
+      lists.set(token, union(stored, this.pending.keysOf(token)))
     }
-    const storedOf = (token: number) => concat(pieces.get(token) ?? [this.headOf(token).keys])
-    return new Map(tokens.map((it) => [it, union(storedOf(it), this.pending.keysOf(it))]))
+    return lists
   }
 
   private headOf(token: number): Head {
