@@ -7,7 +7,8 @@ export interface Problem {
   details?: Record<string, string | number>
 }
 
-const graphemes = new Intl.Segmenter()
+/** Made when first needed: on a slow phone it takes a fifth of a second. */
+let graphemes: Intl.Segmenter | undefined
 const INVISIBLE = /\p{Default_Ignorable_Code_Point}/gu
 /** The braille blank and the placeholder of a pasted picture are symbols to Unicode. */
 const VISIBLE = /[^\s\p{Default_Ignorable_Code_Point}\p{Cc}\p{M}\u2800\uFFF9-\uFFFC\u{1D159}]/u
@@ -88,7 +89,7 @@ function leadingChars(text: string, count: number): string[] {
   const chars: string[] = []
   for (const [piece] of text.matchAll(/.{1,256}/gsu)) {
     const unfinished = chars.pop() ?? ''
-    for (const { segment } of graphemes.segment(unfinished + piece)) {
+    for (const { segment } of (graphemes ??= new Intl.Segmenter()).segment(unfinished + piece)) {
       if (chars.push(segment) > count) return chars.slice(0, count)
     }
   }

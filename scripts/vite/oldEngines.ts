@@ -11,8 +11,7 @@ const CHECK_NAME = 'engine.js'
  */
 const CHECK = `try {
   new RegExp('(?<=a)')
-  new Intl.Segmenter()
-  if (!CSS.supports('color', 'color-mix(in srgb, red, red)')) throw 0
+  if (!Intl.Segmenter || !CSS.supports('color', 'color-mix(in srgb, red, red)')) throw 0
 } catch (tooOld) {
   location.replace('/${NOTICE_FILE}')
 }`

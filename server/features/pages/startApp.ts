@@ -3,7 +3,8 @@ import { createHash } from 'node:crypto'
 /**
  * Runs in the head of a page that the server has drawn. That page is a guest's, so a device that
  * knows better covers it before it is painted. Otherwise the app starts once it has been painted:
- * from the browser's cache the app would run first, and the reader would wait for it.
+ * from the browser's cache the app would run first, and the reader would wait for it. A page's
+ * first formatter loads the locale data, which is slow; while the app downloads there is time.
  */
 export const START_APP = `{
   const root = document.documentElement
@@ -25,6 +26,7 @@ export const START_APP = `{
       covered || document.hidden || new Promise((painted) => requestAnimationFrame(() => setTimeout(painted))),
     ])
     add('script', { type: 'module', src: script.href })
+    new Intl.RelativeTimeFormat(root.lang).format(-1, 'day')
   })
 }`.replace(/\n +/g, '\n')
 

@@ -1,12 +1,12 @@
+import { useMemoize } from '@vueuse/core'
 import { language } from '../i18n'
 
-const formats = {
-  ko: new Intl.NumberFormat('ko', { notation: 'compact' }),
-  en: new Intl.NumberFormat('en', { notation: 'compact' }),
-}
+const formatIn = useMemoize(
+  (chosen: string) => new Intl.NumberFormat(chosen, { notation: 'compact' }),
+)
 
 export function formatCount(count: number): string {
-  return count < 1000 ? String(count) : formats[language.value].format(count)
+  return count < 1000 ? String(count) : formatIn(language.value).format(count)
 }
 
 /** For a count at which the server stops counting: 99+. */
