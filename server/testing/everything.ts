@@ -17,13 +17,22 @@ export async function storeEverything(server) {
     cityId,
     title: '세부 호핑 질문 👨‍👩‍👧',
     hashtags: ['세부'],
+    topic: 'children',
     mediaIds: media.map(({ id }) => id),
+    captions: [{ mediaId: media[0].id, text: '막탄 선착장' }],
   })
   const answer = await joon.comment(post)
   await mina.comment(post, '고마워요', { replyToId: answer.id })
   await mina.put(`/posts/${post.id}/acceptedComment`, { commentId: answer.id })
   await joon.post(`/posts/${post.id}/like`)
   await joon.post(`/posts/${post.id}/bookmark`)
+  await joon.post(`/posts/${post.id}/follow`, { on: true })
+  await joon.patch(`/comments/${answer.id}`, { body: '날루수안이 얕아요.' })
+  await joon.patch('/me', { introduction: '세부에 살아요' })
+  await mina.post(`/comments/${answer.id}/helpful`, { on: true })
+  await mina.post(`/posts/${post.id}/mute`, { on: true })
+  await mina.ask({ kind: 'review', title: '오사카 후기' })
+  await joon.post('/follows', { cityId, on: true })
   await olive.comment(await mina.ask({ boardType: 'inquiry' }))
 
   const spam = await sora.ask({ boardType: 'free', title: '광고입니다' })
@@ -50,6 +59,7 @@ const PATHS = [
   '/me/comments',
   '/me/bookmarks',
   '/blocks',
+  '/follows',
   '/notifications',
   '/benefits',
   '/articles?country=JP',
