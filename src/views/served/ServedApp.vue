@@ -46,9 +46,11 @@ const route = useRoute()
   <!-- Links work at once. Buttons and fields wait for the app, so nothing typed is lost. -->
   <fieldset class="served" disabled>
     <IonApp>
-      <!-- eslint-disable-next-line vue/no-v-html -->
-      <div class="wide-frame" :class="{ split: request.screen === 'post' }" v-html="navigation" />
+      <div class="wide-frame" :class="{ split: request.screen === 'post' }" />
       <IonRouterOutlet><component :is="isTab(route) ? TabsView : screen" /></IonRouterOutlet>
+      <!-- Last, since a phone does not show it and should not wait for it. -->
+      <!-- eslint-disable-next-line vue/no-v-html -->
+      <div class="wide-frame" v-html="navigation" />
     </IonApp>
   </fieldset>
   <!-- Written as a plain tag, its content is raw text to the linter. -->
