@@ -17,7 +17,6 @@ table{width:100%;margin:.75rem 0;border-collapse:collapse;font-size:.9375rem}
 td:first-child{min-width:5.5rem}
 th,td{padding:.6rem .75rem .6rem 0;border-bottom:1px solid var(--line);text-align:left;vertical-align:top}
 th,.detail{color:var(--muted);font-size:.8125rem}
-img,video{display:block;width:100%;height:auto;max-height:80vh;margin:.75rem 0;border-radius:14px;background:var(--ground);object-fit:contain}
 header,footer{display:flex;flex-wrap:wrap;align-items:center;gap:0 1rem;padding:.25rem 1rem}
 header{justify-content:space-between}
 header a,footer a,nav a{display:inline-flex;align-items:center;min-height:44px;text-decoration:none}
@@ -28,23 +27,11 @@ nav{display:flex;flex-wrap:wrap;gap:.5rem}
 nav a{padding:0 1rem;border-radius:22px;background:var(--ground);color:var(--text)}
 .card{margin:0 .75rem .75rem;padding:1rem;border-radius:16px;background:var(--card)}
 .card>h2:first-child{margin-top:0}
-.text{white-space:pre-wrap}
-.text a{display:inline-block;max-width:100%;unicode-bidi:isolate;direction:ltr}
-h1,.text,.tags,p.detail{clip-path:inset(-.125em)}
-.caption{margin:-.375rem 0 1rem}
-.tags{color:var(--accent);font-size:.875rem}
-.badge{margin-right:.25rem;padding:.125rem .4rem;border-radius:6px;background:var(--soft);color:var(--accent);font-size:.75rem;font-weight:700}
-.answer{padding:.5rem 0;border-top:1px solid var(--line)}
-.answer p{margin:.25rem 0}
-.accepted{margin-bottom:.5rem;padding:.75rem 1rem;border:0;border-radius:14px;background:var(--soft)}
-.accepted .badge{display:block;padding:0}
 .button{display:block;margin:.75rem 0;padding:.7rem 1rem;border-radius:14px;background:var(--accent);color:var(--on-accent);font-weight:700;text-align:center;text-decoration:none}
 .actions{display:flex;flex-wrap:wrap;gap:0 .5rem;margin-top:.75rem}
 .actions a{flex:1 1 8rem;margin:.25rem 0;padding-inline:.5rem;font-size:.9375rem}
 .quiet{background:var(--soft);color:var(--accent)}
 .call{background:#c8321e;color:#fff}
-.warning{background:var(--danger-soft);font-size:.875rem}
-.warning a{color:var(--danger);white-space:nowrap;font-weight:700}
 .row{display:block;margin-top:.25rem;padding:.6rem 0}
 summary{padding:.65rem 0;font-weight:700;cursor:pointer}
 details+details{border-top:1px solid var(--line)}
