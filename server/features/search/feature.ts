@@ -10,7 +10,7 @@ export const search: Feature = {
   prepare: setUpAlgolia,
   api: searchRoutes,
   jobs: (platform) => [
-    recurringJob('tend the search index', 15 * SECOND, (stopping) => tendIndex(platform, stopping)),
+    recurringJob('tend the search index', 5 * SECOND, (stopping) => tendIndex(platform, stopping)),
     rebuildJob(platform),
     ...algoliaJobs(platform),
   ],

@@ -13,6 +13,7 @@ import { deleteRows, firstRevised, indexState, pendingBytes } from './store/quer
 
 /** Some 3,000 answers. Fewer would make filing dearer, and more would fill every process's memory. */
 const PENDING_BYTES = 2_000_000
+const FLOOD = { postings: 300_000, scale: 3 }
 const REVISIONS_AT_ONCE = 20_000
 const POSTS_PER_READ = 5000
 const SWEEP_EVERY = 7 * DAY
@@ -33,7 +34,9 @@ export async function tendIndex(platform: Platform, stopping: AbortSignal): Prom
 async function filePending(platform: Platform, stopping: AbortSignal): Promise<void> {
   const pending = await loadPending(platform.db)
   const seqs = [...pending.seqs]
-  await inBatches(platform, filing(pending.postings), stopping)
+  // In a flood of writes it must keep up, or the copy would grow.
+  const scale = pending.postings.size > FLOOD.postings ? FLOOD.scale : 1
+  await inBatches(platform, filing(pending.postings, scale), stopping)
   await platform.write((trx) => deleteRows.run(trx, { seqs }, 'searchIndex_pending'))
 }
 
