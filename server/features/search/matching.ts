@@ -11,7 +11,7 @@ import {
   type KeyList,
 } from './store/keyLists'
 import type { IndexReader, KeysByToken } from './store/reader'
-import { tokensOf, type Clause } from './tokens'
+import { anyToken, tokensOf, type Clause } from './tokens'
 
 /** After this much `effort`, a request gives what it has. */
 export const MAX_EFFORT = 6_000_000
@@ -37,6 +37,8 @@ export async function readMatches(
   const posts: Proposed[] = []
   if (count === 0) return { posts, before: 0 }
 
+  // The other clauses' rarest tokens rule out most posts, before any commoner list is read.
+  const sieves = clauses.slice(1).map((clause) => anyToken(leadsOf(clause)))
   const share = clauses
     .slice(1)
     .reduce((all, it) => all * Math.min(1, sizeOf(index, it) / index.end), 1)
@@ -45,7 +47,7 @@ export async function readMatches(
     const from = Math.max(0, before - Math.ceil(span))
     const lists = await index.readBetween(leads, from, before)
     const keys = [...lists.values()].map((it) => keysBetween(it, from, before)).reduce(union)
-    const seqs = await satisfying(search, clauses, postsOf(keys), lists)
+    const seqs = await satisfying(search, [...sieves, ...clauses], postsOf(keys), lists)
     const asLists = clauses.map((clause) => listsOf(clause, lists))
     for (const seq of seqs) {
       if (posts.length === limit) return { posts, before: seq + 1 }
