@@ -56,4 +56,4 @@ function frontPageTags({ config }: Reader): Html {
 }
 
 const dataBlock = (data: object) =>
-  jsonBlock('application/ld+json', JSON.stringify({ '@context': 'https://schema.org', ...data }))
+  jsonBlock('application/ld+json', { '@context': 'https://schema.org', ...data })

@@ -18,6 +18,7 @@ function write(part: Part): string {
 }
 
 /** Entities mean nothing inside a script element, so `<` takes JSON's own escape. */
-export function jsonBlock(type: string, json: string): Html {
-  return new Html(`<script type="${type}">${json.replaceAll('<', '\\u003c')}</script>`)
+export function jsonBlock(type: string, data: unknown): Html {
+  const json = JSON.stringify(data).replaceAll('<', '\\u003c')
+  return new Html(`<script type="${type}">${json}</script>`)
 }

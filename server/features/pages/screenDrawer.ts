@@ -1,5 +1,5 @@
 import { LruMap } from 'toad-cache'
-import { SERVED_SCREENS, type ScreenRequest } from '#contract/servedScreens'
+import { SERVED_SCREENS, type HandedOver, type ScreenRequest } from '#contract/servedScreens'
 import { fill } from './appDocument'
 import { headTags } from './head'
 import { Html, jsonBlock } from './html'
@@ -10,7 +10,7 @@ import type { Served } from './servedScreens'
 import { START_APP } from './startApp'
 
 const RECENT_PAGES = 32
-const LARGEST_KEPT_BYTES = 150_000
+const LONGEST_KEPT = 50_000
 
 /** For this long "3 minutes ago" may stand. */
 const SAME_AGES_MS = 10_000
@@ -28,14 +28,14 @@ const preload = (file: string, mark = '') =>
     : `<link rel="modulepreload" crossorigin href="${file}"${mark}>`
 
 /** The app's page with its screen drawn, and with nothing that has to load before it shows. */
-async function drawScreen(visit: ScreenVisit, served: Served, dataJson: string): Promise<string> {
+async function drawScreen(visit: ScreenVisit, served: Served): Promise<string> {
   const { shell, reader, address } = visit
   const { head, screen, data } = served
   const { language } = reader
   const onwards = { ...served.onwards, footer: footerLinks(reader) }
   const renderer = await loadRenderer()
   const drawn = await renderer.renderScreen({ language, screen, address, data, onwards })
-  const handedOver = `{"data":${dataJson},"drawnAt":${Date.now()},"askedFor":${JSON.stringify(drawn.askedFor)}}`
+  const handedOver: HandedOver = { data, drawnAt: Date.now(), askedFor: drawn.askedFor }
   const content = drawn.markup + jsonBlock('application/json', handedOver).markup
   if (!shell) return renderDocument(reader, head, new Html(content), drawn.style)
 
@@ -48,24 +48,27 @@ async function drawScreen(visit: ScreenVisit, served: Served, dataJson: string):
   })
 }
 
+/** All that a page shows. A board's cursor holds the time, and an earlier one serves as well. */
+const sourceOf = ({ data, onwards }: Served) =>
+  JSON.stringify([{ ...data, board: data.board?.items }, !data.board?.nextCursor, onwards])
+
 /**
  * Every request reads the database. A page is drawn again unless what was read is, to the letter,
  * what that address was last drawn from; so no page can show what a guest may no longer see.
  */
 export function createScreenDrawer() {
-  const recent = new LruMap<{ source: string[]; page: Buffer }>(RECENT_PAGES, SAME_AGES_MS)
+  const recent = new LruMap<{ source?: string; page?: Promise<Buffer> }>(RECENT_PAGES, SAME_AGES_MS)
 
-  return async (visit: ScreenVisit, served: Served): Promise<Buffer> => {
+  return (visit: ScreenVisit, served: Served): Promise<Buffer | string> => {
     const key = JSON.stringify([visit.reader.language, visit.address])
-    const [dataJson, onwardsJson] = [
-      JSON.stringify(served.data),
-      JSON.stringify(served.onwards ?? {}),
-    ]
     const last = recent.get(key)
-    if (last?.source[0] === dataJson && last.source[1] === onwardsJson) return last.page
-    const page = Buffer.from(await drawScreen(visit, served, dataJson))
-    if (page.length <= LARGEST_KEPT_BYTES)
-      recent.set(key, { source: [dataJson, onwardsJson], page })
-    return page
+    // Most addresses are asked for once, by a crawler, and are not worth the memory.
+    const source = last && sourceOf(served)
+    if (last?.page && last.source === source) return last.page
+    const drawn = drawScreen(visit, served)
+    const isKept = source !== undefined && source.length <= LONGEST_KEPT
+    const kept = isKept ? { source, page: drawn.then((text) => Buffer.from(text)) } : {}
+    recent.set(key, kept)
+    return kept.page ?? drawn
   }
 }

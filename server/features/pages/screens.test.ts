@@ -195,7 +195,7 @@ test('a post leaves Home, its board and its neighbour’s page as soon as it is 
       text.includes(post.title),
     )
 
-  expect(await showing()).toEqual([true, true, true])
+  for (let again = 0; again < 3; again++) expect(await showing()).toEqual([true, true, true])
   await mina.delete(`/posts/${post.id}`)
   expect(await showing()).toEqual([false, false, false])
 })
