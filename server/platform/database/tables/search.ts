@@ -1,7 +1,7 @@
 export interface SearchTables {
   /**
-   * Derived from posts and comments, and so rebuilt instead of copied. Its other columns differ
-   * by dialect, and only `features/search/engineQueries` reads them.
+   * Derived from posts and comments, and so rebuilt instead of copied. Only `features/search/store`
+   * reads it, and declares its other columns and its two side tables.
    */
-  searchIndex: { tokens: string }
+  searchIndex: { id: number }
 }
