@@ -1,5 +1,5 @@
 import { readFileSync, rmSync } from 'node:fs'
-import { relative } from 'node:path'
+import { relative, resolve } from 'node:path'
 import vue from '@vitejs/plugin-vue'
 import { transformSync } from 'esbuild'
 import { defineConfig, normalizePath, type Plugin, type Rolldown } from 'vite'
@@ -39,6 +39,13 @@ function inImportOrder(id: string, graph: Graph, seen = new Set<string>()): stri
   seen.add(id)
   const imported = graph.getModuleInfo(id)?.importedIds ?? []
   return [...imported.flatMap((each) => inImportOrder(each, graph, seen)), id]
+}
+
+/** As an alias it would also take over the paths within Vue's package. */
+const lighterVue: Plugin = {
+  name: 'lighter-vue',
+  enforce: 'pre',
+  resolveId: (id) => (id === 'vue' ? resolve('src/router/served/vue.ts') : undefined),
 }
 
 /** Gives the renderer each component's rules, to send inline, and the app's files that hold it. */
@@ -88,6 +95,7 @@ export default defineConfig({
   publicDir: false,
   plugins: [
     vue({ features: { componentIdGenerator: shortId, optionsAPI: false } }),
+    lighterVue,
     inlineIcons(),
     bundledGuides(),
     servedParts(),

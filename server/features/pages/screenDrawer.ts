@@ -1,5 +1,6 @@
 import { LruMap } from 'toad-cache'
 import { SERVED_SCREENS, type HandedOver, type ScreenRequest } from '#contract/servedScreens'
+import { takeTurns } from '#contract/turns'
 import { fill } from './appDocument'
 import { headTags } from './head'
 import { Html, jsonBlock } from './html'
@@ -57,18 +58,18 @@ const sourceOf = ({ data, onwards }: Served) =>
  * what that address was last drawn from; so no page can show what a guest may no longer see.
  */
 export function createScreenDrawer() {
+  // Half-drawn pages side by side would outlive the young heap, and stay in memory far longer.
+  const inTurn = takeTurns()
   const recent = new LruMap<{ source?: string; page?: Promise<Buffer> }>(RECENT_PAGES, SAME_AGES_MS)
 
-  return (visit: ScreenVisit, served: Served): Promise<Buffer | string> => {
+  return (visit: ScreenVisit, served: Served): Promise<Buffer> => {
     const key = JSON.stringify([visit.reader.language, visit.address])
     const last = recent.get(key)
     // Most addresses are asked for once, by a crawler, and are not worth the memory.
     const source = last && sourceOf(served)
     if (last?.page && last.source === source) return last.page
-    const drawn = drawScreen(visit, served)
-    const isKept = source !== undefined && source.length <= LONGEST_KEPT
-    const kept = isKept ? { source, page: drawn.then((text) => Buffer.from(text)) } : {}
-    recent.set(key, kept)
-    return kept.page ?? drawn
+    const page = inTurn(async () => Buffer.from(await drawScreen(visit, served)))
+    recent.set(key, source && source.length <= LONGEST_KEPT ? { source, page } : {})
+    return page
   }
 }
