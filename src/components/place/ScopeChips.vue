@@ -46,7 +46,7 @@ async function revealSelected() {
 }
 
 // When it is mounted, Ionic has not yet given the row its width.
-useResizeObserver(row, revealSelected)
+useResizeObserver(row, () => void revealSelected())
 watch(places, revealSelected)
 onPageReturn(() => requestAnimationFrame(() => void revealSelected()))
 </script>
