@@ -1,8 +1,10 @@
 import { writeFileSync } from 'node:fs'
 import { join } from 'node:path'
+import { CompiledQuery } from 'kysely'
 import { expect, test } from 'vitest'
 import { DAY, HOUR, MINUTE } from '#server/platform/clock'
 import { startServer, temporaryFolder } from '#server/testing/server'
+import { questionsSince } from './queries'
 
 test('a new community has no figures yet', async () => {
   const olive = await (await startServer()).operator()
@@ -76,3 +78,19 @@ test('the checklist names what is unset, and a provider’s mark once that provi
     later.filter((step) => step !== 'kakaoMark'),
   )
 })
+
+test.runIf(process.env.TEST_DIALECT === 'sqlite')(
+  'health reads the last month’s questions, and not every post',
+  async () => {
+    const { db } = await startServer()
+    const { sql, parameters } = questionsSince(db, '2027')
+      .select('id')
+      .orderBy('createdAt')
+      .compile()
+    const plan = await db.executeQuery(
+      CompiledQuery.raw(`explain query plan ${sql}`, [...parameters]),
+    )
+
+    expect(plan.rows[0].detail).toContain('USING INDEX posts_asked')
+  },
+)

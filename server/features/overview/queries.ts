@@ -1,6 +1,6 @@
 import { sql, type SqlBool } from 'kysely'
 import type { Db } from '#server/platform/database/database'
-import { postIsLive } from '#server/visibility/removals'
+import { postStatus } from '#server/visibility/removals'
 
 // Literals, or the database could not choose the partial index `posts_asked`.
 const isQuestion = sql<SqlBool>`
@@ -12,11 +12,12 @@ const firstAnswerAt = sql<string | null>`(
     and comments.status = 'visible' and comments."authorId" <> posts."authorId"
   order by comments.seq limit 1)`
 
-function questionsSince(db: Db, since: string) {
+/** With `postIsLive` SQLite would take a board's index instead, and sort every post. */
+export function questionsSince(db: Db, since: string) {
   return db
     .selectFrom('posts')
     .where(isQuestion)
-    .where(postIsLive)
+    .where(postStatus, '=', 'visible')
     .where('posts.createdAt', '>', since)
 }
 
