@@ -12,6 +12,7 @@ const BUILD_INPUTS = [
   'public',
   'index.html',
   'vite.config.ts',
+  'scripts/vite',
   'package-lock.json',
 ]
 const INSTALLED_STAMP = 'node_modules/.installed-for'
