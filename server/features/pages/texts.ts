@@ -1,9 +1,10 @@
+import { WAYS_IN } from '#content/waysIn'
+
 const ko = {
   appName: '여행 커뮤니티',
   tagline: '나라와 도시별로 묻고 답하는 여행 커뮤니티',
   otherLanguage: 'English',
-  openOnWeb: '웹에서 이어 보기',
-  openInApp: '앱에서 열기',
+  ...WAYS_IN.ko,
   home: '여행 커뮤니티 둘러보기',
   freeBoard: '자유 게시판',
   allGuides: '여행 정보 모두 보기',
@@ -23,8 +24,7 @@ const en: typeof ko = {
   appName: 'Travel Community',
   tagline: 'Travellers ask and answer questions, by country and city',
   otherLanguage: '한국어',
-  openOnWeb: 'Continue on the web',
-  openInApp: 'Open in the app',
+  ...WAYS_IN.en,
   home: 'Browse Travel Community',
   freeBoard: 'Free board',
   allGuides: 'All guides',

@@ -1,6 +1,7 @@
 <script setup lang="ts">
+import { WAYS_IN } from '#content/waysIn'
 import { APP_SCHEME } from '#contract/nativeApp'
-import { t } from '@/utils/i18n/messages/sharedPage'
+import { language } from '@/utils/i18n'
 import AppButton from '../base/AppButton.vue'
 
 defineProps<{ path: string }>()
@@ -8,9 +9,9 @@ defineProps<{ path: string }>()
 
 <template>
   <div class="ways">
-    <AppButton small variant="secondary" :to="path">{{ t('openOnWeb') }}</AppButton>
+    <AppButton small variant="secondary" :to="path">{{ WAYS_IN[language].openOnWeb }}</AppButton>
     <AppButton small variant="secondary" :to="`${APP_SCHEME}:/${path}`">
-      {{ t('openInApp') }}
+      {{ WAYS_IN[language].openInApp }}
     </AppButton>
   </div>
 </template>
